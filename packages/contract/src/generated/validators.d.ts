@@ -1,0 +1,3 @@
+export function freeReply(value: unknown): boolean;
+export function japaneseSayReply(value: unknown): boolean;
+export function otherSayReply(value: unknown): boolean;
