@@ -4,11 +4,15 @@ packages:
   - bench
   - e2e
 
-onlyBuiltDependencies:
-  - better-sqlite3
-
 # 600 MB that a checkout does not need: GPUs are still reached through Vulkan or Metal.
 ignoredOptionalDependencies:
   - '@node-llama-cpp/*-cuda*'
+
+onlyBuiltDependencies:
+  - better-sqlite3
+patchedDependencies:
+  react-native-image-resizer@1.4.5: patches/react-native-image-resizer@1.4.5.patch
+  react-native-keep-awake@4.0.0: patches/react-native-keep-awake@4.0.0.patch
+  react-native-sqlite-storage@6.0.1: patches/react-native-sqlite-storage@6.0.1.patch
 
 saveExact: true
