@@ -1,0 +1,16 @@
+// Bundles the app for phones from inside the pnpm workspace.
+const path = require('node:path');
+const { getDefaultConfig, mergeConfig } = require('@react-native/metro-config');
+
+const serverUrl = process.env.PHRASE_SERVER_URL ?? '';
+if (serverUrl && !(/^https?:\/\//i.test(serverUrl) && URL.canParse(serverUrl))) {
+  throw new Error(`PHRASE_SERVER_URL must look like https://example.com, not "${serverUrl}".`);
+}
+
+module.exports = mergeConfig(getDefaultConfig(__dirname), {
+  // Babel inlines the address, and Metro's cache key knows nothing of the environment.
+  cacheVersion: `server:${serverUrl}`,
+  watchFolders: [path.resolve(__dirname, '../..')],
+  // Babel adds @babel/runtime imports to workspace packages that do not depend on it.
+  resolver: { nodeModulesPaths: [path.join(__dirname, 'node_modules')] },
+});
