@@ -1,3 +1,3 @@
 <resources>
-    <string name="app_name">PhraseCollector</string>
+    <string name="app_name">Phrase Collector</string>
 </resources>

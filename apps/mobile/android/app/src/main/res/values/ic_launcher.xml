@@ -1,0 +1,3 @@
+<resources>
+    <color name="ic_launcher_ground">#006B7A</color>
+</resources>
