@@ -1,7 +1,13 @@
-// Japanese text to its hiragana reading.
-import { createRequire } from 'node:module';
-import { dirname, join } from 'node:path';
-import kuromoji, { type IpadicFeatures, type Tokenizer } from 'kuromoji';
+// Japanese text to its hiragana reading. docs/readings.md describes the steps.
+import { openIpadic } from './analyser/ipadic';
+import { segment } from './analyser/lattice';
+import { extendIpadic } from './analyser/vocabulary';
+import { settleReadings } from './context/settle';
+import dictionaryWords from './generated/words.json';
+import { expandNotation } from './numbers/notation';
+import { readQuantities } from './numbers/quantities';
+import { isReading, tidy } from './text';
+import { OWN_WORDS } from './words/own-words';
 
 export interface KanaReader {
   /** The hiragana reading of `text`, or null if part of it cannot be read. `meaning` settles homographs. */
@@ -10,20 +16,13 @@ export interface KanaReader {
 
 /** Loads the dictionaries. Open one reader and keep it. */
 export async function openKanaReader(): Promise<KanaReader> {
-  const home = dirname(createRequire(import.meta.url).resolve('kuromoji/package.json'));
-  const tokenizer = await new Promise<Tokenizer<IpadicFeatures>>((resolve, reject) => {
-    kuromoji
-      .builder({ dicPath: join(home, 'dict') })
-      .build((error, built) => (error ? reject(error) : resolve(built)));
-  });
+  const vocabulary = extendIpadic(await openIpadic(), [OWN_WORDS, dictionaryWords]);
   return {
-    read(text) {
-      const reading = tokenizer
-        .tokenize(text)
-        .map(token => token.reading ?? token.surface_form)
-        .join('')
-        .replace(/[ァ-ヶ]/g, kana => String.fromCharCode(kana.charCodeAt(0) - 0x60));
-      return /[\p{sc=Han}\p{sc=Latin}\p{Nd}]/u.test(reading) ? null : reading;
+    read(typed, meaning = '') {
+      const text = expandNotation(tidy(typed));
+      const words = readQuantities(segment(text, vocabulary), text);
+      const reading = settleReadings(words, text, meaning).join('');
+      return isReading(reading) ? reading : null;
     },
   };
 }

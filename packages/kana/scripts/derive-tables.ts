@@ -1,0 +1,44 @@
+// Writes src/generated from Debian's edict, kanjidic and unidic-mecab packages.
+// Usage: npx tsx packages/kana/scripts/derive-tables.ts [SHARE_DIR, by default /usr/share]
+import { writeFile } from 'node:fs/promises';
+import { openIpadic } from '../src/analyser/ipadic';
+import { isReading } from '../src/text';
+import { chooseReadings } from './choose-readings';
+import { findCorrections } from './find-corrections';
+import { readEdict, readKanjidic, readUnidic, type EdictRow, type UnidicRow } from './sources';
+
+/** Lower-case keys are foreign words; a key in capitals is an acronym that is said as a word. */
+function findLoanwords(edict: EdictRow[], unidic: UnidicRow[]): Record<string, string> {
+  const found = new Map<string, string>();
+  const add = (key: string, reading: string) => {
+    if (/^[A-Za-z]{2,}$/.test(key) && isReading(reading) && !found.has(key))
+      found.set(key, reading);
+  };
+  const ranked = [...unidic].sort((a, b) => a.cost - b.cost);
+  for (const { word, origin, reading } of ranked) {
+    if (origin && /^[ァ-ヶー]+$/.test(word)) add(origin.toLowerCase(), reading);
+  }
+  for (const { word, reading } of [...ranked, ...edict]) {
+    if (/[a-z]/.test(word)) add(word.toLowerCase(), reading);
+    else if (word.length > 3 && !found.has(word.toLowerCase())) add(word, reading);
+  }
+  return Object.fromEntries([...found].sort(([a], [b]) => (a < b ? -1 : 1)));
+}
+
+async function save(name: string, table: object): Promise<void> {
+  const json = JSON.stringify(table, null, 1).replace(/^ +/gm, '');
+  await writeFile(new URL(`../src/generated/${name}.json`, import.meta.url), `${json}\n`);
+  console.log(`${name}: ${Object.keys(table).length}`);
+}
+
+const shareDir = process.argv[2] ?? '/usr/share';
+const [edict, unidic, kanji, ipadic] = await Promise.all([
+  readEdict(shareDir),
+  readUnidic(shareDir),
+  readKanjidic(shareDir),
+  openIpadic(),
+]);
+const { words, rereadings } = findCorrections(chooseReadings(edict, unidic), kanji, ipadic);
+await save('words', words);
+await save('rereadings', rereadings);
+await save('loanwords', findLoanwords(edict, unidic));

@@ -1,0 +1,51 @@
+// Words that change their reading as the tail or the head of a compound.
+import { NOUN, PLACE, QUANTITY, type Rules } from './rule';
+
+/** These voice their first sound after a noun: 旅行会社 is りょこうがいしゃ. */
+export const VOICED_AFTER_NOUN = new Set(
+  `会社 部屋 時計 菓子 寿司 鮨 茶碗 提灯 布団 蒲団 風呂 小屋 太鼓 合戦 不足 包丁 焼酎 豆腐 相撲 好き 嫌い 作り 造り
+  暮らし 通り 沿い 越し 使い 遣い 離れ 帰り 狩り 攻め 染め 詰め 漬け 仕掛け 仕立て 咲き 払い 止まり
+  箱 袋 皿 棚 鍋 靴 傘 声 顔 畑 桜 釜 窯 瓶 癖 蓋 頼み 便り 伝い 深い`.split(/\s+/)
+);
+
+export const AFFIX_RULES: Rules = {
+  人: [
+    ['じん', { previous: PLACE }],
+    ['にん', { previous: /^名詞,サ変/ }],
+    ['じん', { previous: /^名詞,(一般|固有|形容動詞)/, before: /[ァ-ヶー]$/ }],
+    ['ひと', { previous: /^名詞,(副詞可能|非自立|代名詞)/ }],
+  ],
+  所: [
+    ['しょ', { before: /(事務|役|刑務|裁判|碁会|営業)$/ }],
+    ['じょ', { previous: /^名詞,サ変/ }],
+  ],
+  町: [['まち', { before: /(港|下|城下|田舎|温泉|宿場|門前|[ぁ-ん])$/ }]],
+  山: [['さん', { previous: /^名詞,固有/, before: /[ァ-ヶー]$/ }]],
+  島: [['とう', { previous: NOUN, before: /[ァ-ヶー]$/ }]],
+  川: [['がわ', { previous: NOUN }]],
+  寺: [['じ', { previous: NOUN, before: /\p{sc=Han}$/u }]],
+  城: [['じょう', { previous: NOUN }]],
+  湖: [['こ', { previous: NOUN }]],
+  港: [['こう', { previous: NOUN }]],
+  口: [['ぐち', { previous: NOUN }]],
+  店: [['てん', { previous: NOUN }]],
+  車: [['しゃ', { previous: NOUN, before: /(?<![ぁ-ん])$/, pos: /接尾/ }]],
+  家: [['け', { previous: /^名詞,固有名詞,人名/ }]],
+  君: [
+    ['くん', { previous: /^名詞,固有名詞,人名/ }],
+    ['きみ', { previous: /^(?!名詞,(固有|一般))/ }],
+  ],
+  型: [['がた', { previous: NOUN }]],
+  色: [
+    ['しょく', { previous: /^名詞,サ変/ }],
+    ['いろ', { before: /[ァ-ヶー]$/ }],
+  ],
+  味: [['あじ', { previous: NOUN, before: /([ァ-ヶー]|塩|味噌|醤油|抹茶|[ぁ-ん])$/ }]],
+  丼: [['どん', { previous: NOUN }]],
+  目: [['め', { previous: QUANTITY }]],
+  前: [
+    ['まえ', { previous: QUANTITY }],
+    ['まえ', { next: /^(?!名詞)/ }],
+  ],
+  御: [['お', { next: /^(動詞|形容詞)/ }]],
+};

@@ -1,0 +1,58 @@
+// Latin words and letters: a known word as Japanese says it, romaji as it sounds, the rest spelled.
+import { toHiragana as fromRomaji } from 'wanakana';
+import loanwords from './generated/loanwords.json';
+import { pairs } from './words/pairs';
+
+const LETTERS = new Map(
+  pairs(`a:えー b:びー c:しー d:でぃー e:いー f:えふ g:じー h:えいち i:あい j:じぇー k:けー l:える m:えむ
+    n:えぬ o:おー p:ぴー q:きゅー r:あーる s:えす t:てぃー u:ゆー v:ぶい w:だぶりゅー x:えっくす y:わい z:ぜっと
+    α:あるふぁ β:べーた γ:がんま δ:でるた θ:しーた λ:らむだ μ:みゅー π:ぱい σ:しぐま ω:おめが`)
+);
+
+/** Said as words however they are capitalised. */
+const EVERYDAY = new Map(
+  pairs(`wifi:わいふぁい ok:おーけー sim:しむ esim:いーしむ pin:ぴん lan:らん ana:えーえぬえー jal:じゃる
+    suica:すいか pasmo:ぱすも icoca:いこか toica:といか manaca:まなか kitaca:きたか nimoca:にもか sugoca:すごか
+    pitapa:ぴたぱ paypay:ぺいぺい pay:ぺい paypal:ぺいぱる alipay:ありぺい nanaco:ななこ waon:わおん edy:えでぃ
+    visa:びざ mastercard:ますたーかーど amex:あめっくす line:らいん wechat:うぃーちゃっと whatsapp:わっつあっぷ
+    kakaotalk:かかおとーく instagram:いんすたぐらむ facebook:ふぇいすぶっく twitter:ついったー tiktok:てぃっくとっく
+    youtube:ゆーちゅーぶ youtuber:ゆーちゅーばー google:ぐーぐる gmail:じーめーる email:いーめーる zoom:ずーむ
+    iphone:あいふぉーん ipad:あいぱっど airpods:えあぽっず macbook:まっくぶっく android:あんどろいど
+    bluetooth:ぶるーとぅーす uber:うーばー eats:いーつ airbnb:えあびーあんどびー netflix:ねっとふりっくす
+    spotify:すぽてぃふぁい amazon:あまぞん uniqlo:ゆにくろ muji:むじ ikea:いけあ aeon:いおん lawson:ろーそん
+    starbucks:すたーばっくす mcdonalds:まくどなるど kpop:けーぽっぷ jpop:じぇーぽっぷ typec:たいぷしー
+    tokyo:とうきょう kyoto:きょうと osaka:おおさか kobe:こうべ hokkaido:ほっかいどう toeic:とーいっく
+    toefl:とーふる covid:こびっど com:こむ web:うぇぶ app:あぷり tax:たっくす vs:ぶいえす the:ざ am:えーえむ pm:ぴーえむ`)
+);
+
+const LOANWORDS: Record<string, string> = loanwords;
+const ROMAJI = /^(?:(?:[kgnhbpmr]y?|sh?|ch|ts?|[zjdfwy])?[aiueo]|n|([kstp])(?=\1)|t(?=ch))+$/;
+const SHORTEST_WORD = 4;
+
+function loanword(key: string): string | undefined {
+  return Object.hasOwn(LOANWORDS, key) ? LOANWORDS[key] : undefined;
+}
+
+function known(word: string): string | undefined {
+  const key = word.replace(/[-‐'’]/g, '');
+  const lower = key.toLowerCase();
+  const isInitials = key.length < SHORTEST_WORD && key === key.toUpperCase();
+  return EVERYDAY.get(lower) ?? loanword(key) ?? (isInitials ? undefined : loanword(lower));
+}
+
+function readPart(part: string): string {
+  const lower = part.toLowerCase();
+  const isRomaji = part.length >= SHORTEST_WORD - 1 && /[a-z]/.test(part) && ROMAJI.test(lower);
+  if (isRomaji) return known(part) ?? fromRomaji(lower);
+  return known(part) ?? [...lower].map(letter => LETTERS.get(letter) ?? letter).join('');
+}
+
+export function readLatin(word: string): string {
+  return (
+    known(word) ??
+    word
+      .split(/[-‐'’]|(?<=[a-z])(?=[A-Z])/)
+      .map(readPart)
+      .join('')
+  );
+}
