@@ -1,0 +1,21 @@
+import { configure } from '@testing-library/react-native';
+import { afterAll, afterEach, beforeEach, vi } from 'vitest';
+import { killApp } from './app';
+import { discardPhone, unboxPhone } from './phone';
+import { front } from './server';
+
+import.meta.glob('./native/*.ts', { eager: true });
+
+process.env.PHRASE_SERVER_URL = front.url;
+configure({ asyncUtilTimeout: 15_000 });
+
+beforeEach(unboxPhone);
+afterEach(() => {
+  vi.useRealTimers();
+  killApp();
+  front.reset();
+});
+afterAll(async () => {
+  discardPhone();
+  await front.close();
+});

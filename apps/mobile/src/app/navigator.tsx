@@ -1,0 +1,80 @@
+// The screen map. Which screens exist depends on the session, so signing out leaves none behind.
+import { NavigationContainer } from '@react-navigation/native';
+import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import type { ReactElement, ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StatusBar } from 'react-native';
+import { useSelector } from 'react-redux';
+import { LanguageSetupScreen, StartingScreen, WelcomeScreen } from '../features/account';
+import { ConversationScreen } from '../features/conversations';
+import { FolderDetailScreen } from '../features/library';
+import { ReviewBar, ReviewScreen } from '../features/review';
+import { VoiceScreen } from '../features/speech';
+import { ZoomScreen } from '../features/zoom';
+import { selectPhase, selectProfile } from '../state/session';
+import type { Routes } from '../ui/routes';
+import { useNavigationTheme } from './navigation-theme';
+import { ScreenFrame } from './screen-frame';
+import { Tabs } from './tabs';
+
+const Stack = createNativeStackNavigator<Routes>();
+
+type Layout = (props: { children: ReactElement }) => ReactElement;
+
+const bare: Layout = ({ children }) => children;
+const framed: Layout = ({ children }) => <ScreenFrame>{children}</ScreenFrame>;
+const withReviewBar: Layout = ({ children }) => (
+  <ScreenFrame>
+    <ReviewBar />
+    {children}
+  </ScreenFrame>
+);
+
+export function Navigator(): ReactNode {
+  const { t } = useTranslation();
+  const theme = useNavigationTheme();
+  const phase = useSelector(selectPhase);
+  const hasProfile = useSelector(selectProfile) !== null;
+  if (phase === 'starting') return <StartingScreen />;
+
+  return (
+    <NavigationContainer theme={theme} documentTitle={{ enabled: false }}>
+      <StatusBar barStyle={theme.dark ? 'light-content' : 'dark-content'} />
+      <Stack.Navigator
+        screenLayout={framed}
+        screenOptions={{
+          orientation: 'portrait',
+          headerTitleAlign: 'center',
+          headerBackButtonDisplayMode: 'minimal',
+        }}
+      >
+        {phase === 'signedOut' && (
+          <Stack.Screen name="Welcome" component={WelcomeScreen} options={{ headerShown: false }} />
+        )}
+        {phase === 'signedIn' && !hasProfile && (
+          <Stack.Screen name="LanguageSetup" component={LanguageSetupScreen} />
+        )}
+        {hasProfile && (
+          <Stack.Group screenLayout={withReviewBar}>
+            <Stack.Screen
+              name="Tabs"
+              component={Tabs}
+              layout={bare}
+              options={{ headerShown: false, title: t('tabs.home') }}
+            />
+            <Stack.Screen name="Chat" component={ConversationScreen} />
+            <Stack.Screen name="FolderDetail" component={FolderDetailScreen} />
+            <Stack.Screen name="Voice" component={VoiceScreen} />
+            <Stack.Screen name="Review" component={ReviewScreen} layout={framed} />
+            <Stack.Screen
+              name="Zoom"
+              component={ZoomScreen}
+              layout={framed}
+              options={{ headerShown: false, orientation: 'all' }}
+            />
+          </Stack.Group>
+        )}
+      </Stack.Navigator>
+    </NavigationContainer>
+  );
+}

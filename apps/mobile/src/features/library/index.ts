@@ -1,0 +1,3 @@
+import type { ReactNode } from 'react';
+export const LibraryScreen = (): ReactNode => null;
+export const FolderDetailScreen = (): ReactNode => null;

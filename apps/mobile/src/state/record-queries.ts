@@ -1,0 +1,22 @@
+// The cache over records/. Each feature adds its own reads and writes with `injectEndpoints`.
+import { createApi, type BaseQueryFn } from '@reduxjs/toolkit/query/react';
+import type { Database } from '../device/sql';
+import { currentScope } from './account-scope';
+
+type RecordCall = (db: Database) => Promise<unknown>;
+
+/** An endpoint's `query` returns a function of the database: `query: id => db => read(db, id)`. */
+const onDatabase: BaseQueryFn<RecordCall, unknown, { message: string }> = async call => {
+  try {
+    return { data: (await call(currentScope().db)) ?? null };
+  } catch (error) {
+    return { error: { message: (error as Error).message } };
+  }
+};
+
+export const recordQueries = createApi({
+  reducerPath: 'records',
+  baseQuery: onDatabase,
+  tagTypes: ['Conversations', 'Messages', 'Folders', 'SavedSentences'],
+  endpoints: () => ({}),
+});

@@ -1,0 +1,33 @@
+// Every screen and what it is opened with. Features reach each other's screens by these names.
+import type { NavigatorScreenParams } from '@react-navigation/native';
+import type { NativeStackScreenProps } from '@react-navigation/native-stack';
+import type { Sentence } from '../records/types';
+
+export type TabRoutes = {
+  Home: undefined;
+  Library: undefined;
+  Settings: undefined;
+};
+
+export type Routes = {
+  Welcome: undefined;
+  LanguageSetup: undefined;
+  Tabs: NavigatorScreenParams<TabRoutes> | undefined;
+  /** A conversation that is not stored yet is a new one. `messageId` is scrolled to. */
+  Chat: { conversationId: string; messageId?: string };
+  /** `folderId` is a folder's id, or `BOOKMARKED`. */
+  FolderDetail: { folderId: string };
+  Zoom: { sentence: Sentence };
+  Review: undefined;
+  Voice: undefined;
+};
+
+export type ScreenProps<Name extends keyof Routes> = NativeStackScreenProps<Routes, Name>;
+
+declare global {
+  // eslint-disable-next-line @typescript-eslint/no-namespace
+  namespace ReactNavigation {
+    // eslint-disable-next-line @typescript-eslint/no-empty-object-type
+    interface RootParamList extends Routes {}
+  }
+}

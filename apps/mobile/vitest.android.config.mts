@@ -1,0 +1,3 @@
+import { phoneProject } from './vitest.phone.mts';
+
+export default phoneProject('android');

@@ -1,0 +1,5 @@
+import { createRoot } from 'react-dom/client';
+import { startApp } from '../src/app/start';
+
+const App = startApp();
+createRoot(document.getElementById('root') as HTMLElement).render(<App />);

@@ -1,0 +1,72 @@
+// Runs the real server as a child process, on a free loopback port and a throwaway data folder.
+import type { Health } from '@phrase/contract';
+import { spawn } from 'node:child_process';
+import { once } from 'node:events';
+import { mkdtempSync, rmSync } from 'node:fs';
+import { createRequire } from 'node:module';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
+import { fileURLToPath, pathToFileURL } from 'node:url';
+
+export interface Backend {
+  url: string;
+  dataDir: string;
+  /** All that it has printed, logs included. */
+  output(): string;
+  stop(): Promise<void>;
+}
+
+interface BackendOptions {
+  /** Run the bundle in dist/ in place of the source. */
+  built?: boolean;
+  env?: Record<string, string>;
+}
+
+const ROOT = fileURLToPath(new URL('../../..', import.meta.url));
+const TSX = pathToFileURL(createRequire(import.meta.url).resolve('tsx')).href;
+
+export async function startBackend({ built, env }: BackendOptions = {}): Promise<Backend> {
+  const dataDir = mkdtempSync(join(tmpdir(), 'phrase-'));
+  const entry = built
+    ? [join(ROOT, 'dist/cli.js')]
+    : ['--import', TSX, join(ROOT, 'apps/server/src/cli/main.ts')];
+  const inherited = Object.entries(process.env).filter(([name]) => !name.startsWith('PHRASE_'));
+  const child = spawn(process.execPath, [...entry, 'serve'], {
+    // Away from a developer's own .env file.
+    cwd: dataDir,
+    env: {
+      ...Object.fromEntries(inherited),
+      PHRASE_PORT: '0',
+      PHRASE_DATA_DIR: dataDir,
+      PHRASE_MODEL: 'stand-in',
+      PHRASE_SIGNUPS_PER_HOUR: '100000',
+      ...env,
+    },
+  });
+  const exited = once(child, 'exit');
+  let output = '';
+  const url = await new Promise<string>((resolve, reject) => {
+    const collect = (chunk: Buffer): void => {
+      output += chunk.toString();
+      const address = /http:\/\/127\.0\.0\.1:\d+/.exec(output);
+      if (address) resolve(address[0]);
+    };
+    child.stdout.on('data', collect);
+    child.stderr.on('data', collect);
+    exited.then(() => reject(new Error(`The server did not start:\n${output}`)), reject);
+  });
+  const stop = async (): Promise<void> => {
+    child.kill();
+    await exited;
+    rmSync(dataDir, { recursive: true, force: true });
+  };
+  while (child.exitCode === null && (await modelState(url)) === 'loading') {
+    await new Promise(resolve => setTimeout(resolve, 50));
+  }
+  return { url, dataDir, output: () => output, stop };
+}
+
+async function modelState(url: string): Promise<string> {
+  const health = (await (await fetch(`${url}/health`)).json()) as Health;
+  return health.model.state;
+}
