@@ -1,0 +1,46 @@
+import type { Queries } from './backend';
+import type { AccountRow } from './database';
+
+export function findAccount(
+  queries: Queries,
+  by: 'uid' | 'email',
+  value: string
+): Promise<AccountRow | undefined> {
+  return queries.selectFrom('accounts').selectAll().where(by, '=', value).executeTakeFirst();
+}
+
+/** False if the e-mail is taken. */
+export async function insertAccount(queries: Queries, account: AccountRow): Promise<boolean> {
+  const { numInsertedOrUpdatedRows } = await queries
+    .insertInto('accounts')
+    .values(account)
+    .onConflict(conflict => conflict.column('email').doNothing())
+    .executeTakeFirst();
+  return numInsertedOrUpdatedRows === 1n;
+}
+
+export async function setSecrets(
+  queries: Queries,
+  uid: string,
+  secrets: Partial<Pick<AccountRow, 'password_hash' | 'recovery_hash'>>
+): Promise<void> {
+  await queries.updateTable('accounts').set(secrets).where('uid', '=', uid).execute();
+}
+
+/** Removes the account with its sessions, usage and media, and keeps its tokens' bare hashes. */
+export async function removeAccount(queries: Queries, uid: string): Promise<void> {
+  for (const hash of ['access_hash', 'refresh_hash'] as const) {
+    await queries
+      .insertInto('deleted_tokens')
+      .columns(['hash', 'expires_at'])
+      .expression(
+        queries
+          .selectFrom('grants')
+          .innerJoin('sessions', 'sessions.id', 'grants.session_id')
+          .select([hash, 'grants.expires_at'])
+          .where('sessions.uid', '=', uid)
+      )
+      .execute();
+  }
+  await queries.deleteFrom('accounts').where('uid', '=', uid).execute();
+}

@@ -1,0 +1,31 @@
+import { join } from 'node:path';
+import type { Log } from '../log';
+import type { Settings } from '../settings/settings';
+import { StartupError } from '../startup-error';
+import type { Backend } from './backend';
+import { guardBackend, type Database } from './database';
+import { migrate } from './migrations';
+
+export const SQLITE_FILE = 'phrase-collector.sqlite';
+
+/** Opens the database that the settings name, creating or upgrading its schema. */
+export async function openDatabase(
+  { databaseUrl, dataDir }: Settings,
+  log: Log
+): Promise<Database> {
+  const path = join(dataDir, SQLITE_FILE);
+  let backend: Backend | undefined;
+  try {
+    backend = databaseUrl
+      ? (await import('./postgres')).openPostgres(databaseUrl, log)
+      : (await import('./sqlite')).openSqlite(path);
+    await migrate(backend);
+    return guardBackend(backend);
+  } catch (error) {
+    await backend?.queries.destroy();
+    if (error instanceof StartupError) throw error;
+    const place = databaseUrl ? 'at PHRASE_DATABASE_URL' : `${path} (PHRASE_DATA_DIR)`;
+    const { message, code } = error as NodeJS.ErrnoException;
+    throw new StartupError(`Cannot open the database ${place}: ${message || code}`);
+  }
+}

@@ -1,0 +1,49 @@
+// The tables as queries see them. `migrations.ts` creates them.
+
+export interface Tables {
+  schema_version: { version: number };
+  /** Keys that every instance shares. */
+  secrets: { name: string; value: string };
+  accounts: {
+    uid: string;
+    email: string;
+    password_hash: string;
+    recovery_hash: string | null;
+    created_at: number;
+  };
+  /** An ended session stays until it expires, so that its phone can still learn of a deletion. */
+  sessions: {
+    id: string;
+    uid: string;
+    ended: 0 | 1;
+    created_at: number;
+    refreshed_at: number;
+    expires_at: number;
+  };
+  /** One access token and one refresh token, issued together. */
+  grants: {
+    refresh_hash: string;
+    access_hash: string;
+    session_id: string;
+    parent_hash: string | null;
+    retired: 0 | 1;
+    issued_at: number;
+    expires_at: number;
+  };
+  /** Tokens of deleted accounts, tied to no one. */
+  deleted_tokens: { hash: string; expires_at: number };
+  /** A key is empty where the row counts across all e-mails, or across all addresses. */
+  throttles: {
+    email_key: string;
+    address_key: string;
+    attempts: number;
+    blocked_until: number;
+    expires_at: number;
+  };
+  usage: { uid: string; kind: UsageKind; used: number; expires_at: number };
+  media: { id: string; uid: string; jpeg: Uint8Array; expires_at: number };
+  /** One row per deletion that the SQLite file has not been rewritten for yet. */
+  pending_scrubs: { id: string; due_at: number };
+}
+
+export type UsageKind = 'ai' | 'media';

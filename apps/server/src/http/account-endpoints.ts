@@ -1,0 +1,99 @@
+import * as schemas from '@phrase/contract/schemas';
+import { changePassword, describeAccount, renewRecoveryCode } from '../accounts/account';
+import { deleteAccount } from '../accounts/deletion';
+import { refreshSession, signOut } from '../accounts/sessions';
+import { recoverAccount, signIn, signUp } from '../accounts/sign-in';
+import { bearerToken, open, signedIn, type Endpoint } from './endpoint';
+
+export const accountEndpoints: Endpoint[] = [
+  open(
+    {
+      method: 'POST',
+      path: '/auth/signup',
+      summary: 'Create an account, or sign in if it exists with this password',
+      body: schemas.credentialsSchema,
+      reply: schemas.tokensSchema,
+      refusals: ['weak_password', 'email_taken', 'wrong_credentials', 'too_many_attempts', 'busy'],
+    },
+    ({ services, body, address }) => signUp(services, { ...body, address: address() })
+  ),
+  open(
+    {
+      method: 'POST',
+      path: '/auth/signin',
+      summary: 'Start a session',
+      body: schemas.credentialsSchema,
+      reply: schemas.tokensSchema,
+      refusals: ['wrong_credentials', 'too_many_attempts', 'busy'],
+    },
+    ({ services, body, address }) => signIn(services, { ...body, address: address() })
+  ),
+  open(
+    {
+      method: 'POST',
+      path: '/auth/refresh',
+      summary: 'Trade a refresh token for a new pair of tokens',
+      body: schemas.refreshSchema,
+      reply: schemas.tokensSchema,
+      refusals: ['session_ended', 'account_deleted'],
+    },
+    ({ services, body }) => refreshSession(services, body.refreshToken)
+  ),
+  open(
+    {
+      method: 'POST',
+      path: '/auth/signout',
+      summary: 'End this session, even with an expired token',
+      bearer: true,
+    },
+    ({ services, c }) => signOut(services, bearerToken(c))
+  ),
+  open(
+    {
+      method: 'POST',
+      path: '/auth/recover',
+      summary: 'Spend the recovery code on a new password, and end all other sessions',
+      body: schemas.recoverSchema,
+      reply: schemas.tokensSchema,
+      refusals: ['weak_password', 'wrong_credentials', 'too_many_attempts', 'busy'],
+    },
+    ({ services, body, address }) => recoverAccount(services, { ...body, address: address() })
+  ),
+  signedIn(
+    {
+      method: 'GET',
+      path: '/account',
+      summary: "What the server holds on the account, and today's usage",
+      reply: schemas.accountSchema,
+    },
+    ({ services, caller }) => describeAccount(services, caller.uid)
+  ),
+  signedIn(
+    {
+      method: 'POST',
+      path: '/account/password',
+      summary: 'Change the password, and end all other sessions',
+      body: schemas.passwordChangeSchema,
+      refusals: ['weak_password', 'wrong_password', 'too_many_attempts', 'busy'],
+    },
+    ({ services, caller, body, address }) =>
+      changePassword(services, caller, { ...body, address: address() })
+  ),
+  signedIn(
+    {
+      method: 'POST',
+      path: '/account/recovery-code',
+      summary: 'Make a new recovery code, which replaces the old one',
+      body: schemas.passwordProofSchema,
+      reply: schemas.recoveryCodeSchema,
+      refusals: ['wrong_password', 'too_many_attempts', 'busy'],
+    },
+    async ({ services, caller, body, address }) => ({
+      recoveryCode: await renewRecoveryCode(services, caller.uid, { ...body, address: address() }),
+    })
+  ),
+  signedIn(
+    { method: 'DELETE', path: '/account', summary: 'Delete the account and all its server data' },
+    ({ services, caller }) => deleteAccount(services, caller.uid)
+  ),
+];

@@ -1,0 +1,35 @@
+import { NDJSON_TYPE, type SayLine, type SayReply, type SuggestedSentence } from '@phrase/contract';
+import { RESPONSE_ALREADY_SENT } from '@hono/node-server/utils/response';
+import type { RequestContext } from './context';
+import { refusalFor } from './failures';
+
+/**
+ * Sends each suggestion as a line, then the whole reply. The head waits for the first line, so
+ * that a refusal before it keeps its HTTP status.
+ */
+export async function streamSuggestions(
+  c: RequestContext,
+  ask: (onSuggestion: (suggestion: SuggestedSentence) => void) => Promise<SayReply>
+): Promise<Response> {
+  const { outgoing } = c.env;
+
+  function send(line: SayLine): void {
+    if (!outgoing.headersSent) {
+      // The second header stops nginx from holding lines back.
+      outgoing.writeHead(200, {
+        'Content-Type': `${NDJSON_TYPE}; charset=utf-8`,
+        'X-Accel-Buffering': 'no',
+      });
+    }
+    outgoing.write(`${JSON.stringify(line)}\n`);
+  }
+
+  try {
+    send({ done: await ask(suggestion => send({ suggestion })) });
+  } catch (error) {
+    if (!outgoing.headersSent) throw error;
+    send({ error: refusalFor(c, error).toBody() });
+  }
+  outgoing.end();
+  return RESPONSE_ALREADY_SENT;
+}

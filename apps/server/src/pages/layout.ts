@@ -1,0 +1,66 @@
+// The frame of the plain web pages. `html` escapes every value put into it.
+import { createHash } from 'node:crypto';
+import { html, raw } from 'hono/html';
+
+export type Markup = ReturnType<typeof html>;
+
+const STYLE = `
+:root { color-scheme: light dark; --ground: #FAFAFA; --surface: #FFFFFF; --text: #000000;
+  --muted: #49454F; --outline: #79747E; --primary: #006B7A; --danger: #B00020; --on-fill: #FFFFFF; }
+@media (prefers-color-scheme: dark) {
+  :root { --ground: #1A1A2E; --surface: #16213E; --text: #FFFFFF; --muted: #CAC4D0;
+    --outline: #938F99; --primary: #00D9FF; --danger: #F28B9B; --on-fill: #1A1A2E; }
+}
+* { box-sizing: border-box; }
+body { max-width: 42rem; margin: 0 auto; padding: 1rem 1rem 3rem; background: var(--ground);
+  color: var(--text); font: 1rem/1.5 system-ui, sans-serif; overflow-wrap: anywhere; }
+nav { display: flex; flex-wrap: wrap; column-gap: 1.25rem; }
+nav a { padding: 0.75rem 0; }
+nav a:first-child { margin-right: auto; font-weight: 600; text-decoration: none; }
+h1 { font-size: 1.75rem; line-height: 1.25; }
+h2 { margin-top: 2rem; font-size: 1.25rem; }
+a { color: var(--primary); }
+:focus-visible { outline: 3px solid var(--primary); outline-offset: 2px; }
+dl, form { padding: 0.25rem 1rem 1rem; border-radius: 1rem; background: var(--surface); }
+dt, label { display: block; margin-top: 0.75rem; font-weight: 600; }
+dd { margin: 0; color: var(--muted); }
+input, button { width: 100%; min-height: 3rem; padding: 0 0.75rem; font: inherit; }
+input { margin-top: 0.25rem; border: 1px solid var(--outline); border-radius: 0.75rem;
+  background: none; color: inherit; }
+input[aria-invalid='true'] { border: 2px solid var(--danger); }
+button { margin-top: 1.25rem; border: 0; border-radius: 1.5rem; background: var(--danger);
+  color: var(--on-fill); font-weight: 600; cursor: pointer; }
+button:active { opacity: 0.8; }
+[role='alert'] { margin: 0.5rem 0 0; color: var(--danger); font-weight: 600; }
+`;
+
+export const PAGE_POLICY: string = [
+  "default-src 'none'",
+  `style-src 'sha256-${createHash('sha256').update(STYLE).digest('base64')}'`,
+  "form-action 'self'",
+  "base-uri 'none'",
+  "frame-ancestors 'none'",
+].join('; ');
+
+export function page(title: string, content: Markup): Markup {
+  return html`<!doctype html>
+    <html lang="en">
+      <head>
+        <meta charset="utf-8" />
+        <meta name="viewport" content="width=device-width, initial-scale=1" />
+        <title>${title} · Phrase Collector</title>
+        ${raw(`<style>${STYLE}</style>`)}
+      </head>
+      <body>
+        <nav>
+          <a href="./">Phrase Collector</a>
+          <a href="privacy">Privacy</a>
+          <a href="delete-account">Delete account</a>
+        </nav>
+        <main>
+          <h1>${title}</h1>
+          ${content}
+        </main>
+      </body>
+    </html>`;
+}
