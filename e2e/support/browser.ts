@@ -1,0 +1,57 @@
+// Gives each test the built app in a new Chromium profile, behind a front that can misbehave.
+// Every test also fails if the console complains or the page calls another host.
+import { startBackend } from '@phrase/stand-ins/backend';
+import { chromiumPath, HOW_TO_GET_CHROMIUM } from '@phrase/stand-ins/chromium';
+import { startFront } from '@phrase/stand-ins/front';
+import { chromium } from 'playwright-core';
+import { test as base, expect } from 'vitest';
+
+const PHONE = { viewport: { width: 390, height: 844 }, locale: 'en-US' };
+// Chromium itself logs each refused or cut request, which some tests ask for.
+const NETWORK_NOISE = /^Failed to load resource/;
+
+export const test = base.extend({
+  backend: [
+    // eslint-disable-next-line no-empty-pattern
+    async ({}, use) => {
+      const backend = await startBackend({ built: true });
+      await use(backend);
+      await backend.stop();
+    },
+    { scope: 'file' },
+  ],
+
+  front: async ({ backend }, use) => {
+    const front = await startFront(backend.url);
+    await use(front);
+    await front.close();
+  },
+
+  /** `open({ launch, context })` takes Playwright's options, and resolves to the app's page. */
+  open: async ({ front, skip }, use) => {
+    skip(!chromiumPath, `Needs Chromium: ${HOW_TO_GET_CHROMIUM}`);
+    const browsers = [];
+    const complaints = [];
+    await use(async ({ launch = {}, context: options = {} } = {}) => {
+      const browser = await chromium.launch({ executablePath: chromiumPath, ...launch });
+      browsers.push(browser);
+      const context = await browser.newContext({ ...PHONE, ...options });
+      context.setDefaultTimeout(30_000);
+      context.on('weberror', problem => complaints.push(problem.error().message));
+      context.on('console', message => {
+        const isComplaint = ['warning', 'error'].includes(message.type());
+        if (isComplaint && !NETWORK_NOISE.test(message.text())) complaints.push(message.text());
+      });
+      context.on('request', request => {
+        const url = request.url().replace(/^blob:/, '');
+        if (!url.startsWith(front.url) && !url.startsWith('data:'))
+          complaints.push(`Called ${url}`);
+      });
+      const page = await context.newPage();
+      await page.goto(front.url);
+      return page;
+    });
+    await Promise.all(browsers.map(browser => browser.close()));
+    expect(complaints).toEqual([]);
+  },
+});
