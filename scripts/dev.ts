@@ -1,0 +1,16 @@
+// `npm run dev`: serves from source, restarting the server and rebuilding the app on each change.
+import { programOf } from './lib/manifest.mjs';
+import { APP_DIR, CLI_SOURCE } from './lib/paths.mjs';
+import { run } from './lib/processes.mjs';
+
+const node = process.execPath;
+const stop = new AbortController();
+const { signal } = stop;
+process.exitCode = await Promise.race([
+  run(node, [programOf('vite'), 'build', '--watch', '--logLevel', 'warn'], {
+    cwd: APP_DIR,
+    signal,
+  }),
+  run(node, [programOf('tsx'), 'watch', '--clear-screen=false', CLI_SOURCE], { signal }),
+]);
+stop.abort();
