@@ -10,16 +10,17 @@ export interface Prompt {
   /** With `examples`, the same for every learner with these languages, so engines can cache it. */
   system: string;
   examples: Exchange[];
-  /** Oldest first. An engine drops from the front what its model cannot hold. */
+  /** Oldest first. */
   history: Exchange[];
   question: string;
   photos: Uint8Array[];
 }
 
 export interface Job {
-  caller: string;
   /** What `prompt` was made from. */
   request: SayRequest;
+  /** The text read from each photo, for a model that cannot see. */
+  photoTexts?: string[];
   prompt: Prompt;
   /** How many suggestions the JSON reply holds. Absent for a plain-text answer. */
   suggestions?: { min: number; max: number };
@@ -33,10 +34,11 @@ export interface Writing {
   onText: (piece: string) => void;
 }
 
-/** Tokens a second. */
-export interface Speed {
-  read: number;
-  write: number;
+/** All in tokens. The speeds are measured on recent jobs. */
+export interface Capacity {
+  readPerSec: number;
+  writePerSec: number;
+  contextTokens: number;
 }
 
 export interface Engine {
@@ -45,8 +47,8 @@ export interface Engine {
   status(): ModelStatus;
   /** Never rejects: a model that cannot be had shows in `status`. */
   start(): Promise<void>;
-  /** As measured on recent jobs. */
-  speed(): Speed;
+  capacity(): Capacity;
+  countTokens(text: string): number;
   write(job: Job, writing: Writing): Promise<Ending>;
   close(): Promise<void>;
 }

@@ -1,6 +1,11 @@
 export type * from './coach';
-export { createCoach } from './create-coach';
+export { createCoach, type CoachOptions } from './create-coach';
 export type * from './engine';
-export { DEFAULT_MODEL, embeddedEngine } from './engines/embedded';
-export { remoteEngine } from './engines/remote';
+export { DEFAULT_MODEL, embeddedEngine, type EmbeddedOptions } from './engines/embedded';
+export { remoteEngine, type RemoteOptions } from './engines/remote';
+export { builtInCases } from './eval/built-in';
+export { parseCases, type EvalCase } from './eval/cases';
+export { evaluate, type Evaluation, type Outcome } from './eval/evaluate';
+export { evaluationReport, meanScore } from './eval/report';
+export { missingOcrNotice } from './free/ocr-data';
 export { registerNote } from './languages';

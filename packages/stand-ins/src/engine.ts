@@ -13,9 +13,10 @@ function suggest({ text, lang, nativeLang }: SayRequest): string {
   return JSON.stringify({ suggestions });
 }
 
-function answer({ lang, nativeLang }: SayRequest): string {
+function answer({ lang, nativeLang }: SayRequest, photoTexts: string[]): string {
   const [sample] = STATION;
-  return [DISCLAIMER[nativeLang], sample[lang], sample[nativeLang]].join('\n');
+  const photos = photoTexts.filter(Boolean).map(text => `\n📷\n${text}`);
+  return [DISCLAIMER[nativeLang], sample[lang], sample[nativeLang], ...photos].join('\n');
 }
 
 /** Knows how to ask for the station and the bill, and to mention a peanut allergy. */
@@ -24,9 +25,10 @@ export function standInEngine(): Engine {
     slots: Infinity,
     status: () => ({ state: 'ready', engine: 'stand-in', name: 'stand-in', photos: 'text-only' }),
     start: async () => {},
-    speed: () => ({ read: Infinity, write: Infinity }),
-    async write({ request, suggestions }, { onText }) {
-      onText(suggestions ? suggest(request) : answer(request));
+    capacity: () => ({ readPerSec: 1e6, writePerSec: 1e6, contextTokens: 1e6 }),
+    countTokens: text => text.length,
+    async write({ request, suggestions, photoTexts = [] }, { onText }) {
+      onText(suggestions ? suggest(request) : answer(request, photoTexts));
       return 'whole';
     },
     close: async () => {},

@@ -84,6 +84,18 @@ const PEANUTS: Sample[] = [
     es: 'Tengo alergia a los cacahuetes.',
     ru: 'У меня аллергия на арахис.',
   },
+  {
+    register: 'polite',
+    en: 'Could you tell me if this contains peanuts?',
+    ja: 'これにピーナッツが入っているか教えていただけますか。',
+    ko: '여기에 땅콩이 들어 있는지 알려 주시겠어요?',
+    'zh-Hans': '您能告诉我这里面有没有花生吗？',
+    'zh-Hant': '您能告訴我這裡面有沒有花生嗎？',
+    fr: 'Pourriez-vous me dire si cela contient des cacahuètes ?',
+    de: 'Könnten Sie mir sagen, ob das Erdnüsse enthält?',
+    es: '¿Podría decirme si esto lleva cacahuetes?',
+    ru: 'Вы не подскажете, есть ли в этом арахис?',
+  },
 ];
 
 /** Each topic with the words that call it up, in lower case. */

@@ -1,0 +1,26 @@
+// Puts a bracketed reading after each Japanese sentence in an answer.
+import type { NativeLang } from '@phrase/contract';
+import type { KanaReader } from '@phrase/kana';
+import { withoutFurigana } from '../furigana';
+import { hasKana } from '../linguist';
+
+const LETTER = String.raw`[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}ー々〆]`;
+// Numbers and Latin words belong to the sentence only where they touch it: 3,600円, Wi-Fiは.
+const GLUED = String.raw`[A-Za-z0-9Ａ-Ｚａ-ｚ０-９]+(?:[-,.:][A-Za-z0-9]+)*[%％]?`;
+const NEXT = `[、・〜]?(?:${GLUED}[、・〜]?)?${LETTER}`;
+const SENTENCE = new RegExp(`((?:${GLUED})?${LETTER}(?:${NEXT})*[。！？!?]*)[」』”"»]?`, 'gu');
+const NEEDS_READING = /[\p{sc=Han}\p{sc=Katakana}]/u;
+// Words of a Chinese explanation that has Japanese inside it with no quotation marks.
+const CHINESE =
+  /[这這们們吗嗎呢说說请你词个为]|是(?!非)|可以|意思(?![をがはの])|表示(?![さしすせをがはの])|用[于於来來在]|助[詞词]\P{sc=Hiragana}|\p{sc=Hiragana}的|(?<!目)的(?![なにでだ])/u;
+
+export function addReadings(answer: string, nativeLang: NativeLang, kana: KanaReader): string {
+  const explainsInChinese = nativeLang.startsWith('zh');
+  const text = explainsInChinese ? answer : withoutFurigana(answer);
+  return text.replace(SENTENCE, (whole, sentence: string) => {
+    if (!NEEDS_READING.test(sentence)) return whole;
+    if (explainsInChinese && (!hasKana(sentence) || CHINESE.test(sentence))) return whole;
+    const reading = kana.read(sentence);
+    return reading ? `${whole} [${reading}]` : whole;
+  });
+}

@@ -1,0 +1,86 @@
+// What the checks know about language: which one a text is in, and how Japanese is read.
+import type { NativeLang } from '@phrase/contract';
+import { openKanaReader, type KanaReader } from '@phrase/kana';
+
+const LATIN_LANGS: NativeLang[] = ['en', 'fr', 'de', 'es'];
+// Short texts score alike in several languages, so only a clear lead counts against one.
+const CLEAR_LEAD = 0.1;
+// Set phrases such as 乾杯 or 禁煙席 have no kana. A longer run without any is Chinese.
+const MAX_KANJI_ONLY = 6;
+
+const LATIN_WORD = /\p{sc=Latin}[\p{sc=Latin}'’-]*/gu;
+const LETTER = /\p{L}/gu;
+const KANA = /[\p{sc=Hiragana}\p{sc=Katakana}]/u;
+const NOT_RUSSIAN = /[^\P{sc=Cyrillic}а-яё]/iu;
+
+/** Each script, with how many of its letters say about as much as a Latin word. */
+const SCRIPTS: Partial<Record<NativeLang, [letter: RegExp, perWord: number]>> = {
+  ja: [/[\p{scx=Hiragana}\p{scx=Katakana}\p{sc=Han}]/u, 1.5],
+  ko: [/\p{sc=Hangul}/u, 1.5],
+  'zh-Hans': [/\p{sc=Han}/u, 1],
+  'zh-Hant': [/\p{sc=Han}/u, 1],
+  ru: [/\p{sc=Cyrillic}/u, 3],
+};
+
+export interface Linguist extends KanaReader {
+  /** False if `text` is clearly in another language. Latin names inside another script are fine. */
+  mayBeIn(text: string, lang: NativeLang): boolean;
+  /** True only if no other language of ours fits `text` as well. */
+  isSurelyIn(text: string, lang: NativeLang): boolean;
+}
+
+export function hasKana(text: string): boolean {
+  return KANA.test(text);
+}
+
+export function usesLatinScript(lang: NativeLang): boolean {
+  return LATIN_LANGS.includes(lang);
+}
+
+/** `text` without the letters of scripts other than Latin and that of `lang`. */
+export function withoutForeignScripts(text: string, lang: NativeLang): string {
+  const [own] = SCRIPTS[lang] ?? [];
+  return text.replace(LETTER, letter =>
+    own?.test(letter) || /[\p{sc=Latin}ªºµʼ]/u.test(letter) ? letter : ''
+  );
+}
+
+function fitsScript(text: string, lang: NativeLang): boolean {
+  if (withoutForeignScripts(text, lang) !== text) return false;
+  const script = SCRIPTS[lang];
+  if (!script) return /\p{sc=Latin}/u.test(text);
+
+  const [own, perWord] = script;
+  const letters = (text.match(LETTER) ?? []).filter(letter => own.test(letter)).length;
+  const latinWords = text.match(LATIN_WORD)?.length ?? 0;
+  if (letters === 0 || letters < latinWords * perWord) return false;
+  if (lang === 'ja') return hasKana(text) || letters <= MAX_KANJI_ONLY;
+  return !NOT_RUSSIAN.test(text);
+}
+
+async function load(): Promise<Linguist> {
+  const [{ eld }, kana] = await Promise.all([import('eld/small'), openKanaReader()]);
+  eld.setLanguageSubset(LATIN_LANGS);
+
+  /** How far the best other language is ahead of `lang`. */
+  const rivalLead = (text: string, lang: NativeLang) => {
+    const { [lang]: own = 0, ...rivals } = eld.detect(text).getScores();
+    return Math.max(0, ...Object.values(rivals)) - own;
+  };
+  return {
+    read: (text, meaning) => kana.read(text, meaning),
+    mayBeIn: (text, lang) =>
+      fitsScript(text, lang) && (!usesLatinScript(lang) || rivalLead(text, lang) < CLEAR_LEAD),
+    isSurelyIn(text, lang) {
+      if (!fitsScript(text, lang)) return false;
+      return usesLatinScript(lang) ? rivalLead(text, lang) < 0 : lang !== 'ja' || hasKana(text);
+    },
+  };
+}
+
+let loading: Promise<Linguist> | undefined;
+
+/** The dictionaries are large, so a process loads them once. */
+export function openLinguist(): Promise<Linguist> {
+  return (loading ??= load());
+}
