@@ -1,0 +1,46 @@
+// Why a call to the server gave no usable reply.
+import { isErrorBody, type RefusalCode } from '@phrase/contract';
+
+/** `network` also stands for a reply that is not our server's, such as a proxy's error page. */
+export type FailureCode = RefusalCode | 'network' | 'aborted';
+
+interface FailureDetails {
+  status?: number;
+  retryAt?: string;
+}
+
+export class ApiFailure extends Error {
+  override readonly name = 'ApiFailure';
+  /** The HTTP status, where there was a reply. */
+  readonly status?: number;
+  readonly retryAt?: string;
+
+  constructor(
+    readonly code: FailureCode,
+    { status, retryAt }: FailureDetails = {}
+  ) {
+    super(code);
+    this.status = status;
+    this.retryAt = retryAt;
+  }
+}
+
+export function failedWith(error: unknown, ...codes: FailureCode[]): error is ApiFailure {
+  return error instanceof ApiFailure && codes.includes(error.code);
+}
+
+/** Undefined where `text` is not JSON. */
+export function parseJson(text: string): unknown {
+  try {
+    return JSON.parse(text);
+  } catch {
+    return undefined;
+  }
+}
+
+export function failureOfReply(status: number, text: string): ApiFailure {
+  const body = parseJson(text);
+  return isErrorBody(body)
+    ? new ApiFailure(body.code, { status, retryAt: body.retryAt })
+    : new ApiFailure('network', { status });
+}

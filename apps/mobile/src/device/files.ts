@@ -1,0 +1,20 @@
+// The phone's files, for other adapters. The library rejects what is already done; these do not.
+import { Dirs, FileSystem } from 'react-native-file-access';
+
+export const documentPath = (name: string): string => `${Dirs.DocumentDir}/${name}`;
+
+/** The system may empty this folder when the app is not running. */
+export const cachePath = (name: string): string => `${Dirs.CacheDir}/${name}`;
+
+export async function ensureFolder(path: string): Promise<void> {
+  await FileSystem.mkdir(path).catch(async (error: unknown) => {
+    if (!(await FileSystem.exists(path))) throw error;
+  });
+}
+
+/** Removes a file, or a folder with all that it holds. */
+export async function removePath(path: string): Promise<void> {
+  await FileSystem.unlink(path).catch(async (error: unknown) => {
+    if (await FileSystem.exists(path)) throw error;
+  });
+}
