@@ -1,0 +1,45 @@
+// Conversations. One is stored with its first question: see `messages.ts`.
+import type { Database } from '../device/sql';
+import type { Conversation } from './types';
+
+export type ConversationCursor = Pick<Conversation, 'updatedAt' | 'id'>;
+
+export const CONVERSATIONS_PER_PAGE = 30;
+
+/** A page of conversations, newest first, from the top or from just past `after`. */
+export function listConversations(
+  db: Database,
+  after: ConversationCursor | null
+): Promise<Conversation[]> {
+  const older = after ? 'WHERE updatedAt <= ? AND (updatedAt < ? OR id < ?)' : '';
+  return db.select(
+    `SELECT * FROM conversations ${older}
+     ORDER BY updatedAt DESC, id DESC LIMIT ${CONVERSATIONS_PER_PAGE}`,
+    after ? [after.updatedAt, after.updatedAt, after.id] : []
+  );
+}
+
+export async function readConversation(db: Database, id: string): Promise<Conversation | null> {
+  const [row] = await db.select<Conversation>('SELECT * FROM conversations WHERE id = ?', [id]);
+  return row ?? null;
+}
+
+/** Keeps the sentences that were saved from it. Resolves with the photos that it held. */
+export async function deleteConversation(db: Database, id: string): Promise<string[]> {
+  const withPhotos = await db.select<{ imageUris: string }>(
+    `SELECT imageUris FROM messages WHERE conversationId = ? AND imageUris <> '[]'
+     UNION ALL SELECT imageUris FROM drafts WHERE conversationId = ?`,
+    [id, id]
+  );
+  await db.write([
+    ['UPDATE savedSentences SET conversationId = NULL WHERE conversationId = ?', [id]],
+    [
+      'DELETE FROM suggestions WHERE messageId IN (SELECT id FROM messages WHERE conversationId = ?)',
+      [id],
+    ],
+    ['DELETE FROM messages WHERE conversationId = ?', [id]],
+    ['DELETE FROM drafts WHERE conversationId = ?', [id]],
+    ['DELETE FROM conversations WHERE id = ?', [id]],
+  ]);
+  return withPhotos.flatMap(({ imageUris }) => JSON.parse(imageUris) as string[]);
+}
