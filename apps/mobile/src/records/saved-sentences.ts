@@ -1,0 +1,109 @@
+import { v4 as uuid } from 'uuid';
+import type { Database } from '../device/sql';
+import { insertRows } from './insert-rows';
+import { asOneEdit } from './library-edits';
+import { BOOKMARKED, type SavedSentence, type Suggestion } from './types';
+
+export interface Page {
+  offset: number;
+  limit: number;
+}
+
+export interface SentenceToSave {
+  suggestion: Suggestion;
+  conversationId: string;
+  folderId: string;
+}
+
+export type Placement = 'placed' | 'alreadyThere';
+
+type Row = Omit<SavedSentence, 'bookmarked'> & { bookmarked: number };
+
+const EVERY_ROW: Page = { offset: 0, limit: -1 };
+
+/** A folder's sentences in its own order, or the bookmarked ones in the order they were saved. */
+export async function listSavedSentences(
+  db: Database,
+  folderId: string,
+  { offset, limit }: Page = EVERY_ROW
+): Promise<SavedSentence[]> {
+  const [filter, params] =
+    folderId === BOOKMARKED
+      ? ['bookmarked = 1 ORDER BY savedAt, rowid', []]
+      : ['folderId = ? ORDER BY position', [folderId]];
+  const rows = await db.select<Row>(
+    `SELECT * FROM savedSentences WHERE ${filter} LIMIT ? OFFSET ?`,
+    [...params, limit, offset]
+  );
+  return rows.map(row => ({ ...row, bookmarked: row.bookmarked === 1 }));
+}
+
+export async function countBookmarked(db: Database): Promise<number> {
+  const [row] = await db.select<{ total: number }>(
+    'SELECT count(*) AS total FROM savedSentences WHERE bookmarked = 1'
+  );
+  return row?.total ?? 0;
+}
+
+/** The position at the end of a folder, or null if the folder has that suggestion already. */
+async function findPlace(
+  db: Database,
+  folderId: string,
+  suggestionId: string
+): Promise<number | null> {
+  const [folder] = await db.select<{ last: number | null; copies: number }>(
+    `SELECT
+       (SELECT max(position) FROM savedSentences WHERE folderId = folders.id) AS last,
+       (SELECT count(*) FROM savedSentences WHERE folderId = folders.id AND suggestionId = ?) AS copies
+     FROM folders WHERE id = ?`,
+    [suggestionId, folderId]
+  );
+  if (!folder) throw new Error('The folder does not exist');
+  return folder.copies > 0 ? null : (folder.last ?? -1) + 1;
+}
+
+/** Copies a suggestion to the end of a folder, so that it outlives its conversation. */
+export function saveSentence(
+  db: Database,
+  { suggestion, conversationId, folderId }: SentenceToSave
+): Promise<Placement> {
+  const { messageId, target, reading, translation, translationLang, note, lang } = suggestion;
+  return asOneEdit(async () => {
+    const position = await findPlace(db, folderId, suggestion.id);
+    if (position === null) return 'alreadyThere';
+    const source = { suggestionId: suggestion.id, conversationId, messageId };
+    const copy = { target, reading, translation, translationLang, note, lang };
+    const place = { folderId, position, bookmarked: 0, savedAt: new Date().toISOString() };
+    await db.write(insertRows('savedSentences', [{ id: uuid(), ...source, ...copy, ...place }]));
+    return 'placed';
+  });
+}
+
+/** Moves a sentence to the end of a folder. */
+export function moveSentence(
+  db: Database,
+  { id, suggestionId }: Pick<SavedSentence, 'id' | 'suggestionId'>,
+  folderId: string
+): Promise<Placement> {
+  return asOneEdit(async () => {
+    const position = await findPlace(db, folderId, suggestionId);
+    if (position === null) return 'alreadyThere';
+    await db.write([
+      [
+        'UPDATE savedSentences SET folderId = ?, position = ? WHERE id = ?',
+        [folderId, position, id],
+      ],
+    ]);
+    return 'placed';
+  });
+}
+
+export function setBookmarked(db: Database, id: string, bookmarked: boolean): Promise<void> {
+  return asOneEdit(() =>
+    db.write([['UPDATE savedSentences SET bookmarked = ? WHERE id = ?', [Number(bookmarked), id]]])
+  );
+}
+
+export function deleteSentence(db: Database, id: string): Promise<void> {
+  return asOneEdit(() => db.write([['DELETE FROM savedSentences WHERE id = ?', [id]]]));
+}
