@@ -5,7 +5,13 @@ import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StatusBar } from 'react-native';
 import { useSelector } from 'react-redux';
-import { LanguageSetupScreen, StartingScreen, WelcomeScreen } from '../features/account';
+import {
+  ForgottenPasswordScreen,
+  LanguageSetupScreen,
+  NewRecoveryCodeSheet,
+  StartingScreen,
+  WelcomeScreen,
+} from '../features/account';
 import { ConversationScreen } from '../features/conversations';
 import { FolderDetailScreen } from '../features/library';
 import { ReviewBar, ReviewScreen } from '../features/review';
@@ -31,7 +37,7 @@ const withReviewBar: Layout = ({ children }) => (
 );
 
 export function Navigator(): ReactNode {
-  const { t } = useTranslation();
+  const { t } = useTranslation(['common', 'account', 'settings']);
   const theme = useNavigationTheme();
   const phase = useSelector(selectPhase);
   const hasProfile = useSelector(selectProfile) !== null;
@@ -49,10 +55,25 @@ export function Navigator(): ReactNode {
         }}
       >
         {phase === 'signedOut' && (
-          <Stack.Screen name="Welcome" component={WelcomeScreen} options={{ headerShown: false }} />
+          <Stack.Group>
+            <Stack.Screen
+              name="Welcome"
+              component={WelcomeScreen}
+              options={{ headerShown: false, title: t('account:signin') }}
+            />
+            <Stack.Screen
+              name="ForgottenPassword"
+              component={ForgottenPasswordScreen}
+              options={{ title: t('account:recover.title') }}
+            />
+          </Stack.Group>
         )}
         {phase === 'signedIn' && !hasProfile && (
-          <Stack.Screen name="LanguageSetup" component={LanguageSetupScreen} />
+          <Stack.Screen
+            name="LanguageSetup"
+            component={LanguageSetupScreen}
+            options={{ title: t('account:languages.title') }}
+          />
         )}
         {hasProfile && (
           <Stack.Group screenLayout={withReviewBar}>
@@ -75,6 +96,7 @@ export function Navigator(): ReactNode {
           </Stack.Group>
         )}
       </Stack.Navigator>
+      {hasProfile && <NewRecoveryCodeSheet />}
     </NavigationContainer>
   );
 }

@@ -11,6 +11,7 @@ export type TabRoutes = {
 
 export type Routes = {
   Welcome: undefined;
+  ForgottenPassword: { serverUrl: string; email: string };
   LanguageSetup: undefined;
   Tabs: NavigatorScreenParams<TabRoutes> | undefined;
   /** A conversation that is not stored yet is a new one. `messageId` is scrolled to. */

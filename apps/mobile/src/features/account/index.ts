@@ -1,10 +1,13 @@
-import type { ReactNode } from 'react';
-export const LanguageSetupScreen = (): ReactNode => null;
-export const StartingScreen = (): ReactNode => null;
-export const WelcomeScreen = (): ReactNode => null;
-import type { AppThunk } from '../../state/root-reducer';
-import { accountOpened } from '../../state/session';
-export const startAccount = (): AppThunk => dispatch =>
-  void dispatch(
-    accountOpened({ uid: '', email: '', nativeLang: 'en', targetLang: 'ja', createdAt: '' })
-  );
+export { failureText } from './failure-text';
+export { ForgottenPasswordScreen } from './forgotten-password-screen';
+export { Form, FormField, PasswordField } from './form-parts';
+export { NativeChoices, TargetChoices } from './language-choices';
+export { LanguageSetupScreen } from './language-setup-screen';
+export { OWN_NAMES, saveLanguages } from './languages';
+export { deleteAccount, signOut } from './lifecycle';
+export { openPrivacyPage } from './privacy';
+export { NewRecoveryCodeSheet, RecoveryCodeCard } from './recovery-code';
+export { startAccount } from './start';
+export { StartingScreen } from './starting-screen';
+export { useSubmit } from './use-submit';
+export { WelcomeScreen } from './welcome-screen';

@@ -1,0 +1,27 @@
+// In a browser, sharing a file is a download, and the picker is a file input.
+import type { PickedFile } from './shared-files';
+
+let download: string | undefined;
+
+export async function shareJsonFile(name: string, text: string): Promise<void> {
+  await removeSharedFiles();
+  download = URL.createObjectURL(new Blob([text], { type: 'application/json' }));
+  Object.assign(document.createElement('a'), { href: download, download: name }).click();
+}
+
+export function removeSharedFiles(): Promise<void> {
+  if (download) URL.revokeObjectURL(download);
+  download = undefined;
+  return Promise.resolve();
+}
+
+export async function pickTextFile(maxBytes: number): Promise<PickedFile | undefined> {
+  const input = Object.assign(document.createElement('input'), { type: 'file' });
+  await new Promise(resolve => {
+    input.addEventListener('change', resolve);
+    input.addEventListener('cancel', resolve);
+    input.click();
+  });
+  const file = input.files?.[0];
+  return file && { name: file.name, text: file.size > maxBytes ? undefined : await file.text() };
+}

@@ -1,0 +1,2 @@
+/** Resolves once no other copy of the app is running. A phone never runs two. */
+export const becomeSoleInstance: (onWaiting: () => void) => Promise<void> = () => Promise.resolve();

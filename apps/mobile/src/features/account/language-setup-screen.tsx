@@ -1,0 +1,76 @@
+import type { NativeLang, TargetLang } from '@phrase/contract';
+import { useState, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { useSelector } from 'react-redux';
+import { useAppDispatch } from '../../state/root-reducer';
+import { selectRecoveryCode } from '../../state/session';
+import { Button } from '../../ui/button';
+import { Page } from '../../ui/page';
+import { Row, RowGroup } from '../../ui/rows';
+import { Sheet } from '../../ui/sheet';
+import { space, useColors } from '../../ui/theme';
+import { showToast } from '../../ui/toast';
+import { NativeChoices, TargetChoices } from './language-choices';
+import { OWN_NAMES, saveLanguages } from './languages';
+import { signOut } from './lifecycle';
+import { RecoveryCodeCard } from './recovery-code';
+
+export function LanguageSetupScreen(): ReactNode {
+  const { t, i18n } = useTranslation(['account', 'common']);
+  const colors = useColors();
+  const dispatch = useAppDispatch();
+  const recoveryCode = useSelector(selectRecoveryCode);
+  const [nativeLang, setNativeLang] = useState(i18n.language as NativeLang);
+  const [targetLang, setTargetLang] = useState<TargetLang>();
+  const [choosingNative, setChoosingNative] = useState(false);
+
+  function chooseNative(lang: NativeLang): void {
+    setNativeLang(lang);
+    if (lang === targetLang) setTargetLang(undefined);
+    setChoosingNative(false);
+  }
+
+  function save(): void {
+    if (!targetLang) return;
+    dispatch(saveLanguages({ nativeLang, targetLang })).catch(() =>
+      showToast(t('common:writeFailed'))
+    );
+  }
+
+  return (
+    <>
+      <Page>
+        {recoveryCode && <RecoveryCodeCard code={recoveryCode} />}
+        <RowGroup>
+          <Row
+            label={t('languages.native')}
+            value={OWN_NAMES[nativeLang]}
+            chevron
+            onPress={() => setChoosingNative(true)}
+          />
+        </RowGroup>
+        <TargetChoices
+          title={t('languages.target')}
+          footnote={t('languages.later')}
+          value={targetLang}
+          taken={nativeLang}
+          onChange={setTargetLang}
+        />
+        <Button kind="plain" label={t('signOut')} onPress={() => dispatch(signOut())} />
+      </Page>
+      <View style={[styles.footer, { borderColor: colors.divider }]}>
+        <Button label={t('languages.continue')} disabled={!targetLang} onPress={save} />
+      </View>
+      {choosingNative && (
+        <Sheet title={t('languages.native')} onClose={() => setChoosingNative(false)}>
+          <NativeChoices value={nativeLang} onChange={chooseNative} />
+        </Sheet>
+      )}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  footer: { paddingHorizontal: space.lg, paddingVertical: space.md, borderTopWidth: 1 },
+});
