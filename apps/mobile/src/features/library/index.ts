@@ -1,3 +1,4 @@
 import type { ReactNode } from 'react';
-export const LibraryScreen = (): ReactNode => null;
 export const FolderDetailScreen = (): ReactNode => null;
+export { FolderPicker } from './folder-picker';
+export { LibraryScreen } from './library-screen';

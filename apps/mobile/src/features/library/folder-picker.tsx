@@ -1,0 +1,23 @@
+import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import type { Suggestion } from '../../records/types';
+import { Sheet } from '../../ui/sheet';
+import { FolderChoices } from './folder-choices';
+import { useSaveSentenceMutation } from './queries';
+
+interface FolderPickerProps {
+  suggestion: Suggestion;
+  conversationId: string;
+  onClose: () => void;
+}
+
+/** The sheet that saves a suggestion, open while it is mounted. */
+export function FolderPicker({ onClose, ...source }: FolderPickerProps): ReactNode {
+  const { t } = useTranslation('library');
+  const [save] = useSaveSentenceMutation();
+  return (
+    <Sheet title={t('picker.title')} onClose={onClose}>
+      <FolderChoices place={folderId => save({ ...source, folderId })} onDone={onClose} />
+    </Sheet>
+  );
+}

@@ -1,0 +1,118 @@
+import { useNavigation } from '@react-navigation/native';
+import { useLayoutEffect, useState, type ReactElement, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { FlatList, StyleSheet, View } from 'react-native';
+import type { CountedFolder } from '../../records/folders';
+import { BOOKMARKED } from '../../records/types';
+import { Button, IconButton } from '../../ui/button';
+import { EmptyState, QueryPlaceholder } from '../../ui/placeholders';
+import { Row } from '../../ui/rows';
+import { Sheet } from '../../ui/sheet';
+import { space } from '../../ui/theme';
+import { showToast } from '../../ui/toast';
+import { Card } from './card';
+import { FolderMenu } from './folder-menu';
+import { FolderNameForm } from './folder-name-form';
+import { useLibraryQuery } from './queries';
+
+export function LibraryScreen(): ReactNode {
+  const { t } = useTranslation('library');
+  const navigation = useNavigation();
+  const library = useLibraryQuery();
+  const [creating, setCreating] = useState(false);
+  const [menuFolderId, setMenuFolderId] = useState<string>();
+
+  useLayoutEffect(() => {
+    navigation.setOptions({
+      headerRight: () => (
+        <IconButton
+          icon="folder-plus-outline"
+          color="primary"
+          label={t('newFolder')}
+          onPress={() => setCreating(true)}
+          style={styles.trailing}
+        />
+      ),
+    });
+  }, [navigation, t]);
+
+  if (!library.data) return <QueryPlaceholder query={library} />;
+  const { folders, bookmarkedCount } = library.data;
+  const menuIndex = folders.findIndex(folder => folder.id === menuFolderId);
+  const menuFolder = folders[menuIndex];
+  const open = (folderId: string): void => navigation.navigate('FolderDetail', { folderId });
+  const stopCreating = (): void => setCreating(false);
+
+  const renderFolder = ({ item }: { item: CountedFolder }): ReactElement => (
+    <Card style={styles.folder}>
+      <View style={styles.fill}>
+        <Row
+          icon="folder-outline"
+          label={item.name}
+          detail={t('sentences', { count: item.sentenceCount })}
+          onPress={() => open(item.id)}
+        />
+      </View>
+      <IconButton
+        icon="dots-horizontal"
+        label={t('folder.options', { name: item.name })}
+        onPress={() => setMenuFolderId(item.id)}
+        style={styles.trailing}
+      />
+    </Card>
+  );
+
+  return (
+    <>
+      <FlatList
+        data={folders}
+        renderItem={renderFolder}
+        contentContainerStyle={styles.list}
+        ListHeaderComponentStyle={styles.header}
+        ListHeaderComponent={
+          <Card>
+            <Row
+              chevron
+              icon="star"
+              label={t('bookmarked')}
+              detail={t('sentences', { count: bookmarkedCount })}
+              onPress={() => open(BOOKMARKED)}
+            />
+          </Card>
+        }
+        ListEmptyComponent={
+          <EmptyState icon="folder-outline" title={t('noFolders')} detail={t('noFoldersDetail')}>
+            <Button kind="tinted" label={t('newFolder')} onPress={() => setCreating(true)} />
+          </EmptyState>
+        }
+      />
+      {creating && (
+        <Sheet title={t('newFolder')} onClose={stopCreating}>
+          <FolderNameForm
+            onNamed={name => {
+              stopCreating();
+              showToast(t('created', { name }));
+            }}
+            onCancel={stopCreating}
+          />
+        </Sheet>
+      )}
+      {menuFolder && (
+        <FolderMenu
+          folder={menuFolder}
+          place={menuIndex + 1}
+          total={folders.length}
+          onClose={() => setMenuFolderId(undefined)}
+        />
+      )}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  list: { flexGrow: 1, gap: space.sm, padding: space.lg },
+  header: { marginBottom: space.sm },
+  folder: { flexDirection: 'row', alignItems: 'center' },
+  fill: { flex: 1 },
+  trailing: { marginRight: space.xs },
+});

@@ -1,0 +1,64 @@
+import { useState, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import type { SavedSentence } from '../../records/types';
+import { AppText } from '../../ui/app-text';
+import { Row, RowGroup } from '../../ui/rows';
+import { Confirmation, Sheet } from '../../ui/sheet';
+import { FolderChoices } from './folder-choices';
+import { useDeleteSentenceMutation, useMoveSentenceMutation } from './queries';
+
+interface SentenceMenuProps {
+  sentence: SavedSentence;
+  onClose: () => void;
+}
+
+export function SentenceMenu({ sentence, onClose }: SentenceMenuProps): ReactNode {
+  const { t } = useTranslation(['library', 'common']);
+  const [step, setStep] = useState<'menu' | 'move' | 'delete'>('menu');
+  const [move] = useMoveSentenceMutation();
+  const [deleteSentence, deletion] = useDeleteSentenceMutation();
+  const titles = {
+    menu: 'sentence.title',
+    move: 'sentence.move',
+    delete: 'sentence.deleteTitle',
+  } as const;
+
+  return (
+    <Sheet title={t(titles[step])} onClose={onClose}>
+      <AppText lang={sentence.lang} numberOfLines={3}>
+        {sentence.target}
+      </AppText>
+      {step === 'menu' && (
+        <RowGroup>
+          <Row
+            icon="folder-move-outline"
+            label={t('sentence.move')}
+            onPress={() => setStep('move')}
+          />
+          <Row
+            destructive
+            icon="trash-can-outline"
+            label={t('sentence.delete')}
+            onPress={() => setStep('delete')}
+          />
+        </RowGroup>
+      )}
+      {step === 'move' && (
+        <FolderChoices
+          currentFolderId={sentence.folderId}
+          place={folderId => move({ sentence, folderId })}
+          onDone={onClose}
+        />
+      )}
+      {step === 'delete' && (
+        <Confirmation
+          detail={t('sentence.deleteDetail')}
+          action={t('common:delete')}
+          busy={deletion.isLoading}
+          onConfirm={() => deleteSentence(sentence.id).then(({ error }) => error ?? onClose())}
+          onCancel={onClose}
+        />
+      )}
+    </Sheet>
+  );
+}
