@@ -4,6 +4,15 @@ packages:
   - bench
   - e2e
 
+# Their install scripts are not needed: each ships what it runs.
+ignoredBuiltDependencies:
+  - '@firebase/util'
+  - core-js
+  - esbuild
+  - node-llama-cpp
+  - protobufjs
+  - tesseract.js
+
 # 600 MB that a checkout does not need: GPUs are still reached through Vulkan or Metal.
 ignoredOptionalDependencies:
   - '@node-llama-cpp/*-cuda*'

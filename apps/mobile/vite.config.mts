@@ -30,5 +30,10 @@ export default defineConfig(({ mode }) => ({
     dedupe: ['react', 'react-dom', 'react-native-web'],
     extensions: [...EXTENSIONS.map(extension => `.web${extension}`), ...EXTENSIONS, '.json'],
   },
-  build: { outDir: here('../../dist/web'), emptyOutDir: true, chunkSizeWarningLimit: 2000 },
+  build: {
+    outDir: here('../../dist/web'),
+    emptyOutDir: true,
+    license: { fileName: 'licenses.md' },
+    chunkSizeWarningLimit: 2000,
+  },
 }));

@@ -19,17 +19,18 @@ export interface Backend {
 interface BackendOptions {
   /** Run the bundle in dist/ in place of the source. */
   built?: boolean;
+  /** Where that bundle is, if not in this checkout. */
+  program?: string;
   env?: Record<string, string>;
 }
 
 const ROOT = fileURLToPath(new URL('../../..', import.meta.url));
 const TSX = pathToFileURL(createRequire(import.meta.url).resolve('tsx')).href;
 
-export async function startBackend({ built, env }: BackendOptions = {}): Promise<Backend> {
+export async function startBackend({ built, program, env }: BackendOptions = {}): Promise<Backend> {
   const dataDir = mkdtempSync(join(tmpdir(), 'phrase-'));
-  const entry = built
-    ? [join(ROOT, 'dist/cli.js')]
-    : ['--import', TSX, join(ROOT, 'apps/server/src/cli/main.ts')];
+  const bundle = program ?? (built && join(ROOT, 'dist/cli.js'));
+  const entry = bundle ? [bundle] : ['--import', TSX, join(ROOT, 'apps/server/src/cli/main.ts')];
   const inherited = Object.entries(process.env).filter(([name]) => !name.startsWith('PHRASE_'));
   const child = spawn(process.execPath, [...entry, 'serve'], {
     // Away from a developer's own .env file.
