@@ -1,4 +1,5 @@
 export { hashPassword, verifyPassword } from './accounts/passwords';
-export { SQLITE_FILE } from './db/open';
+export { hashToken } from './accounts/secrets';
+export { sqlitePath } from './db/open';
 export { readSettings, type Settings } from './settings/settings';
 export { startServer, type RunningServer, type StartOptions } from './start';

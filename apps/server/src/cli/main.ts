@@ -1,16 +1,69 @@
 #!/usr/bin/env node
 // The `phrase-collector` command. Each command loads its own code, so that all start quickly.
 import { fileURLToPath } from 'node:url';
+import { NATIVE_LANGS, Refusal, TARGET_LANGS } from '@phrase/contract';
 import { Command } from 'commander';
+import { OperatorError } from '../operator-error';
 import { VERSION } from '../version';
+import type { SayFlags } from './say';
 
 const fromSource = import.meta.url.endsWith('.ts');
-const WEB_DIR = fileURLToPath(
-  new URL(fromSource ? '../../../../dist/web' : 'web', import.meta.url)
-);
+const webDir = fileURLToPath(new URL(fromSource ? '../../../../dist/web' : 'web', import.meta.url));
 
-const program = new Command('phrase-collector').version(VERSION);
+const program = new Command('phrase-collector')
+  .description('Ask how to say anything, hear it, keep it.')
+  .version(VERSION)
+  .addHelpText(
+    'after',
+    '\nSettings are PHRASE_* variables, from the environment or ./.env, such as PHRASE_PORT,\n' +
+      'PHRASE_DATA_DIR and PHRASE_MODEL. docs/server.md lists them all.'
+  );
+
 program
-  .command('serve', { isDefault: true })
-  .action(async () => (await import('./serve')).serve(WEB_DIR));
-await program.parseAsync();
+  .command('serve')
+  .description('serve the API and the browser app (the default)')
+  .action(async () => (await import('./serve')).serve(webDir));
+
+program
+  .command('say')
+  .description('ask the model how to say something')
+  .argument('<text...>', 'what you want to say')
+  .requiredOption('--lang <code>', `the language to say it in: ${TARGET_LANGS.join(', ')}`)
+  .option('--native <code>', `your own language: ${NATIVE_LANGS.join(', ')}`, 'en')
+  .option('--json', 'print the reply as the API gives it')
+  .action(async (words: string[], flags: SayFlags) =>
+    (await import('./say')).say(words.join(' '), flags)
+  );
+
+program
+  .command('reading')
+  .description('write a line of hiragana for each line of Japanese on standard input')
+  .action(async () => (await import('./reading')).printReadings());
+
+program
+  .command('eval')
+  .description('judge the model on cases in JSON Lines files, or on the built-in ones')
+  .argument('[files...]')
+  .action(async (files: string[]) => (await import('./eval')).evaluateModel(files));
+
+program
+  .command('recovery-code')
+  .description("make a new recovery code for an account, replacing the account's old one")
+  .argument('<email>')
+  .action(async (email: string) => (await import('./recovery-code')).printRecoveryCode(email));
+
+// A reader such as `head` has seen enough.
+process.stdout.on('error', (error: NodeJS.ErrnoException) => {
+  if (error.code !== 'EPIPE') throw error;
+  process.exit();
+});
+
+try {
+  // Commander's own default command would take a misspelt one for an argument of `serve`.
+  const args = process.argv.slice(2);
+  await program.parseAsync(args.length > 0 ? args : ['serve'], { from: 'user' });
+} catch (error) {
+  if (!(error instanceof OperatorError || error instanceof Refusal)) throw error;
+  console.error(error.message);
+  process.exitCode = 1;
+}

@@ -8,7 +8,7 @@ import {
   type Engine,
 } from '@phrase/coach';
 import type { Settings } from '../settings/settings';
-import { StartupError } from '../startup-error';
+import { OperatorError } from '../operator-error';
 import { modelReporter } from './model-progress';
 
 export async function chooseEngine(settings: Settings): Promise<Engine> {
@@ -31,7 +31,7 @@ export async function withReadyCoach(
   const coach = createCoach({ engine: await chooseEngine(settings) });
   try {
     if ((await coach.settled()).state !== 'ready')
-      throw new StartupError('This command needs a model.');
+      throw new OperatorError('This command needs a model.');
     await work(coach);
   } finally {
     await coach.close();

@@ -1,6 +1,6 @@
 import { existsSync } from 'node:fs';
 import { join } from 'node:path';
-import { createCoach } from '@phrase/coach';
+import { createCoach, missingOcrNotice, type Coach } from '@phrase/coach';
 import { startServer } from '../start';
 import { settingsFromEnvironment } from './environment';
 import { chooseEngine } from './open-coach';
@@ -8,6 +8,12 @@ import { chooseEngine } from './open-coach';
 /** Resolves at the first Ctrl-C or SIGTERM. `npm start` passes each on a second time. */
 function stopRequested(): Promise<unknown> {
   return new Promise(resolve => process.on('SIGINT', resolve).on('SIGTERM', resolve));
+}
+
+async function reportUnreadablePhotos(coach: Coach): Promise<void> {
+  const { state, photos } = await coach.settled();
+  const notice = state === 'ready' && photos === 'text-only' && missingOcrNotice();
+  if (notice) console.error(notice);
 }
 
 export async function serve(webDir: string): Promise<void> {
@@ -19,6 +25,8 @@ export async function serve(webDir: string): Promise<void> {
     const stopped = stopRequested();
     console.log(`Phrase Collector is at ${server.url}`);
     if (!hasApp) console.error('The browser app is not built, so only the API is served.');
+    // Left unhandled on purpose: dictionaries that cannot load mean a broken install.
+    void reportUnreadablePhotos(coach);
     await stopped;
     await server.close();
   } finally {

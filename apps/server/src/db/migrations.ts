@@ -1,7 +1,7 @@
 // The schema's history. A released step is never edited: add one, and a fixture for its version.
 import { randomBytes } from 'node:crypto';
 import { sql, type ColumnDefinitionBuilder } from 'kysely';
-import { StartupError } from '../startup-error';
+import { OperatorError } from '../operator-error';
 import type { Backend, Queries } from './backend';
 
 type Migration = (queries: Queries, kind: Backend['kind']) => Promise<void>;
@@ -84,7 +84,7 @@ async function pendingMigrations(queries: Queries, kind: Backend['kind']): Promi
     .select('version')
     .executeTakeFirstOrThrow();
   if (version > MIGRATIONS.length) {
-    throw new StartupError(
+    throw new OperatorError(
       `The database was written by a newer Phrase Collector (schema ${version}; this one knows ` +
         `${MIGRATIONS.length}). It was left as it is. Upgrade to use it.`
     );

@@ -1,19 +1,19 @@
 import { join } from 'node:path';
 import type { Log } from '../log';
 import type { Settings } from '../settings/settings';
-import { StartupError } from '../startup-error';
+import { OperatorError } from '../operator-error';
 import type { Backend } from './backend';
 import { guardBackend, type Database } from './database';
 import { migrate } from './migrations';
 
-export const SQLITE_FILE = 'phrase-collector.sqlite';
+export function sqlitePath({ dataDir }: Pick<Settings, 'dataDir'>): string {
+  return join(dataDir, 'phrase-collector.sqlite');
+}
 
 /** Opens the database that the settings name, creating or upgrading its schema. */
-export async function openDatabase(
-  { databaseUrl, dataDir }: Settings,
-  log: Log
-): Promise<Database> {
-  const path = join(dataDir, SQLITE_FILE);
+export async function openDatabase(settings: Settings, log: Log): Promise<Database> {
+  const { databaseUrl } = settings;
+  const path = sqlitePath(settings);
   let backend: Backend | undefined;
   try {
     backend = databaseUrl
@@ -23,9 +23,9 @@ export async function openDatabase(
     return guardBackend(backend);
   } catch (error) {
     await backend?.queries.destroy();
-    if (error instanceof StartupError) throw error;
+    if (error instanceof OperatorError) throw error;
     const place = databaseUrl ? 'at PHRASE_DATABASE_URL' : `${path} (PHRASE_DATA_DIR)`;
     const { message, code } = error as NodeJS.ErrnoException;
-    throw new StartupError(`Cannot open the database ${place}: ${message || code}`);
+    throw new OperatorError(`Cannot open the database ${place}: ${message || code}`);
   }
 }

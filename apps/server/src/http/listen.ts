@@ -6,7 +6,7 @@ import { getRequestListener } from '@hono/node-server';
 import { LIMITS } from '@phrase/contract';
 import type { Hono } from 'hono';
 import type { Settings } from '../settings/settings';
-import { StartupError } from '../startup-error';
+import { OperatorError } from '../operator-error';
 import { MINUTE_MS } from '../time';
 import type { HttpEnv } from './context';
 
@@ -43,7 +43,7 @@ export async function listen(app: Hono<HttpEnv>, { host, port }: Settings): Prom
     await once(server.listen(port, host), 'listening');
   } catch (error) {
     const { code, message } = error as NodeJS.ErrnoException;
-    throw new StartupError(
+    throw new OperatorError(
       code === 'EADDRINUSE'
         ? `Port ${port} is in use. Stop what uses it, or set PHRASE_PORT to another.`
         : `Cannot listen on PHRASE_HOST ${host}, PHRASE_PORT ${port}: ${message}`

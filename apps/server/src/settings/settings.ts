@@ -5,7 +5,7 @@ import { homedir } from 'node:os';
 import { resolve } from 'node:path';
 import proxyAddr from 'proxy-addr';
 import { z } from 'zod';
-import { StartupError } from '../startup-error';
+import { OperatorError } from '../operator-error';
 
 const PREFIX = 'PHRASE_';
 const folders = envPaths('phrase-collector', { suffix: '' });
@@ -117,7 +117,7 @@ export function readSettings(env: Environment): Settings {
   const parsed = settingsSchema.safeParse(Object.fromEntries(given));
   if (parsed.success) return parsed.data;
   const problems = parsed.error.issues.map(({ path, message }) => `${String(path[0])} ${message}.`);
-  throw new StartupError(problems.join('\n'));
+  throw new OperatorError(problems.join('\n'));
 }
 
 /** Names that look like ours but are not: most likely misspelt. */

@@ -1,4 +1,4 @@
 /** Something the operator must put right. The command prints its message, without a stack trace. */
-export class StartupError extends Error {
-  override readonly name = 'StartupError';
+export class OperatorError extends Error {
+  override readonly name = 'OperatorError';
 }
