@@ -15,6 +15,12 @@ import {
 import { ConversationScreen } from '../features/conversations';
 import { FolderDetailScreen } from '../features/library';
 import { ReviewBar, ReviewScreen } from '../features/review';
+import {
+  ChangePasswordScreen,
+  CreditsScreen,
+  DeleteAccountScreen,
+  RecoveryCodeScreen,
+} from '../features/settings';
 import { VoiceScreen } from '../features/speech';
 import { ZoomScreen } from '../features/zoom';
 import { selectPhase, selectProfile } from '../state/session';
@@ -49,7 +55,7 @@ export function Navigator(): ReactNode {
       <Stack.Navigator
         screenLayout={framed}
         screenOptions={{
-          orientation: 'portrait',
+          orientation: 'portrait_up',
           headerTitleAlign: 'center',
           headerBackButtonDisplayMode: 'minimal',
         }}
@@ -86,6 +92,26 @@ export function Navigator(): ReactNode {
             <Stack.Screen name="Chat" component={ConversationScreen} />
             <Stack.Screen name="FolderDetail" component={FolderDetailScreen} />
             <Stack.Screen name="Voice" component={VoiceScreen} />
+            <Stack.Screen
+              name="ChangePassword"
+              component={ChangePasswordScreen}
+              options={{ title: t('settings:password.title') }}
+            />
+            <Stack.Screen
+              name="RecoveryCode"
+              component={RecoveryCodeScreen}
+              options={{ title: t('account:code.label') }}
+            />
+            <Stack.Screen
+              name="Credits"
+              component={CreditsScreen}
+              options={{ title: t('settings:credits.title') }}
+            />
+            <Stack.Screen
+              name="DeleteAccount"
+              component={DeleteAccountScreen}
+              options={{ title: t('settings:deletion.title') }}
+            />
             <Stack.Screen name="Review" component={ReviewScreen} layout={framed} />
             <Stack.Screen
               name="Zoom"

@@ -21,6 +21,10 @@ export type Routes = {
   Zoom: { sentence: Sentence };
   Review: undefined;
   Voice: undefined;
+  ChangePassword: undefined;
+  RecoveryCode: undefined;
+  Credits: undefined;
+  DeleteAccount: undefined;
 };
 
 export type ScreenProps<Name extends keyof Routes> = NativeStackScreenProps<Routes, Name>;

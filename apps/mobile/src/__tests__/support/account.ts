@@ -64,7 +64,7 @@ export async function startSignedIn(languages = {}) {
 /** From any tab. */
 export async function signOut() {
   await openTab('Settings');
-  await tap('Sign out');
+  await tap(/^Sign out/);
   await seeWelcome();
 }
 

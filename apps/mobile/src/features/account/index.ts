@@ -1,11 +1,10 @@
-export { failureText } from './failure-text';
 export { ForgottenPasswordScreen } from './forgotten-password-screen';
 export { Form, FormField, PasswordField } from './form-parts';
 export { NativeChoices, TargetChoices } from './language-choices';
 export { LanguageSetupScreen } from './language-setup-screen';
 export { OWN_NAMES, saveLanguages } from './languages';
 export { deleteAccount, signOut } from './lifecycle';
-export { openPrivacyPage } from './privacy';
+export { openLink, openPrivacyPage } from './links';
 export { NewRecoveryCodeSheet, RecoveryCodeCard } from './recovery-code';
 export { startAccount } from './start';
 export { StartingScreen } from './starting-screen';

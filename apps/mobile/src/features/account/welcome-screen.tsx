@@ -16,7 +16,7 @@ import type { ScreenProps } from '../../ui/routes';
 import { Segmented } from '../../ui/segmented';
 import { radius, space, useColors } from '../../ui/theme';
 import { EmailField, Form, FormField, PasswordField } from './form-parts';
-import { openPrivacyPage } from './privacy';
+import { openPrivacyPage } from './links';
 import { enter } from './sign-in';
 import { useSubmit } from './use-submit';
 
@@ -33,10 +33,10 @@ export function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): ReactNode
 
   useEffect(() => {
     void readServerAddress().then(url => {
-      if (url !== getValues('server')) setValue('server', url);
+      setValue('server', url);
       if (parseServerAddress(url).problem) setAdvanced(true);
     });
-  }, [getValues, setValue]);
+  }, [setValue]);
 
   /** Calls `use` with the server's address, or else shows the field with what is wrong with it. */
   function withServer<Result>(use: (serverUrl: string) => Result): Result | undefined {

@@ -1,2 +1,4 @@
-import type { ReactNode } from 'react';
-export const SettingsScreen = (): ReactNode => null;
+export { CreditsScreen } from './credits-screen';
+export { DeleteAccountScreen } from './delete-account-screen';
+export { ChangePasswordScreen, RecoveryCodeScreen } from './password-screens';
+export { SettingsScreen } from './settings-screen';

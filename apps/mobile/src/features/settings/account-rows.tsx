@@ -1,0 +1,62 @@
+import type { Account } from '@phrase/contract';
+import { useIsFocused, useNavigation } from '@react-navigation/native';
+import { useEffect, useState, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useSelector } from 'react-redux';
+import { fetchAccount } from '../../api/account';
+import { selectOnline } from '../../state/connection';
+import { useProfile } from '../../state/session';
+import { Row, RowGroup } from '../../ui/rows';
+
+/** Read afresh whenever the screen shows or the connection changes. Null if that failed. */
+function useServerAccount(): Account | null | undefined {
+  const [account, setAccount] = useState<Account | null>();
+  const focused = useIsFocused();
+  const online = useSelector(selectOnline);
+  useEffect(() => {
+    let wanted = focused;
+    const show = (result: Account | null): void => void (wanted && setAccount(result));
+    if (wanted) fetchAccount().then(show, () => show(null));
+    return () => void (wanted = false);
+  }, [focused, online]);
+  return account;
+}
+
+export function AccountRows(): ReactNode {
+  const { t, i18n } = useTranslation(['settings', 'account', 'common']);
+  const navigation = useNavigation();
+  const { email } = useProfile();
+  const account = useServerAccount();
+  const unknown = t(account === null ? 'common:cantConnect' : 'common:loading');
+  const clockTime = (time: string): string =>
+    new Date(time).toLocaleTimeString(i18n.language, { hour: 'numeric', minute: '2-digit' });
+
+  return (
+    <RowGroup
+      title={t('account.title')}
+      footnote={
+        account ? t('account.resets', { time: clockTime(account.usage.resetsAt) }) : undefined
+      }
+    >
+      <Row icon="account-outline" label={email} />
+      <Row
+        icon="lock-outline"
+        label={t('password.title')}
+        chevron
+        onPress={() => navigation.navigate('ChangePassword')}
+      />
+      <Row
+        icon="key-outline"
+        label={t('account:code.label')}
+        value={account?.hasRecoveryCode === false ? t('code.none') : undefined}
+        chevron
+        onPress={() => navigation.navigate('RecoveryCode')}
+      />
+      <Row
+        icon="gauge"
+        label={t('account.usage')}
+        value={account ? t('account.used', account.usage) : unknown}
+      />
+    </RowGroup>
+  );
+}

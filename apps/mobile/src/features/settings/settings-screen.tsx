@@ -1,0 +1,53 @@
+import { useNavigation } from '@react-navigation/native';
+import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { currentCredentials } from '../../api/client';
+import { useAppDispatch } from '../../state/root-reducer';
+import { Page } from '../../ui/page';
+import { Row, RowGroup } from '../../ui/rows';
+import { openPrivacyPage, signOut } from '../account';
+import { AccountRows } from './account-rows';
+import { LanguageRows } from './language-rows';
+import { TransferRows } from './transfer-rows';
+
+export function SettingsScreen(): ReactNode {
+  const { t } = useTranslation(['settings', 'account']);
+  const navigation = useNavigation();
+  const dispatch = useAppDispatch();
+  return (
+    <Page>
+      <LanguageRows />
+      <AccountRows />
+      <TransferRows title={t('data.title')} footnote={t('data.footnote')} canRestore />
+      <RowGroup title={t('about')}>
+        <Row
+          icon="shield-outline"
+          label={t('account:privacy')}
+          chevron
+          onPress={() => openPrivacyPage(currentCredentials()?.serverUrl ?? '')}
+        />
+        <Row
+          icon="information-outline"
+          label={t('credits.title')}
+          chevron
+          onPress={() => navigation.navigate('Credits')}
+        />
+      </RowGroup>
+      <RowGroup>
+        <Row
+          icon="logout"
+          label={t('account:signOut')}
+          detail={t('signOutKeeps')}
+          onPress={() => dispatch(signOut())}
+        />
+        <Row
+          icon="delete-outline"
+          label={t('deletion.row')}
+          destructive
+          chevron
+          onPress={() => navigation.navigate('DeleteAccount')}
+        />
+      </RowGroup>
+    </Page>
+  );
+}
