@@ -48,7 +48,7 @@ export async function openSession(queries: Queries, uid: string, now: number): P
 
 async function requireGrant(
   db: Database,
-  by: 'access_hash' | 'refresh_hash',
+  by: store.TokenColumn,
   hash: string
 ): Promise<store.HeldGrant> {
   const grant = await db.run(queries => store.findGrant(queries, by, hash));

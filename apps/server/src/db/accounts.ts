@@ -1,12 +1,19 @@
 import type { Queries } from './backend';
 import type { AccountRow } from './database';
+import { precompiled } from './precompiled';
 
-export function findAccount(
+const accountsBy = (column: 'uid' | 'email') =>
+  precompiled((queries, value: string) =>
+    queries.selectFrom('accounts').selectAll().where(column, '=', value)
+  );
+const ACCOUNTS_BY = { uid: accountsBy('uid'), email: accountsBy('email') };
+
+export async function findAccount(
   queries: Queries,
-  by: 'uid' | 'email',
+  by: keyof typeof ACCOUNTS_BY,
   value: string
 ): Promise<AccountRow | undefined> {
-  return queries.selectFrom('accounts').selectAll().where(by, '=', value).executeTakeFirst();
+  return (await ACCOUNTS_BY[by](queries, value))[0];
 }
 
 /** False if the e-mail is taken. */

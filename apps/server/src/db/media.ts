@@ -1,4 +1,5 @@
 import type { Queries } from './backend';
+import { precompiled } from './precompiled';
 import type { Tables } from './tables';
 
 type Media = Tables['media'];
@@ -23,10 +24,6 @@ export async function findJpeg(
   return row?.jpeg;
 }
 
-export function listMedia(
-  queries: Queries,
-  uid: string,
-  now: number
-): Promise<Pick<Media, 'id' | 'expires_at'>[]> {
-  return liveMedia(queries, uid, now).select(['id', 'expires_at']).orderBy('expires_at').execute();
-}
+export const listMedia = precompiled((queries, uid: string, now: number) =>
+  liveMedia(queries, uid, now).select(['id', 'expires_at']).orderBy('expires_at')
+);

@@ -1,4 +1,5 @@
 import type { Queries } from './backend';
+import { precompiled } from './precompiled';
 import type { Tables } from './tables';
 
 export type Session = Tables['sessions'];
@@ -9,25 +10,25 @@ export interface HeldGrant
     Pick<Grant, 'session_id' | 'parent_hash' | 'retired' | 'issued_at' | 'expires_at'>,
     Pick<Session, 'uid' | 'ended'> {}
 
-export function findGrant(
+export type TokenColumn = 'access_hash' | 'refresh_hash';
+
+const grantsBy = (column: TokenColumn) =>
+  precompiled((queries, hash: string) =>
+    queries
+      .selectFrom('grants')
+      .innerJoin('sessions', 'sessions.id', 'grants.session_id')
+      .select(['session_id', 'parent_hash', 'retired', 'issued_at', 'grants.expires_at'])
+      .select(['sessions.uid', 'sessions.ended'])
+      .where(column, '=', hash)
+  );
+const GRANTS_BY = { access_hash: grantsBy('access_hash'), refresh_hash: grantsBy('refresh_hash') };
+
+export async function findGrant(
   queries: Queries,
-  by: 'access_hash' | 'refresh_hash',
+  by: TokenColumn,
   hash: string
 ): Promise<HeldGrant | undefined> {
-  return queries
-    .selectFrom('grants')
-    .innerJoin('sessions', 'sessions.id', 'grants.session_id')
-    .select([
-      'session_id',
-      'parent_hash',
-      'retired',
-      'issued_at',
-      'grants.expires_at',
-      'uid',
-      'ended',
-    ])
-    .where(by, '=', hash)
-    .executeTakeFirst();
+  return (await GRANTS_BY[by](queries, hash))[0];
 }
 
 export async function wasDeleted(queries: Queries, hash: string): Promise<boolean> {
@@ -101,17 +102,12 @@ export async function trimGrants(
     .execute();
 }
 
-export function liveSessions(
-  queries: Queries,
-  uid: string,
-  now: number
-): Promise<Pick<Session, 'created_at' | 'refreshed_at'>[]> {
-  return queries
+export const liveSessions = precompiled((queries, uid: string, now: number) =>
+  queries
     .selectFrom('sessions')
     .select(['created_at', 'refreshed_at'])
     .where('uid', '=', uid)
     .where('ended', '=', 0)
     .where('expires_at', '>', now)
     .orderBy('created_at')
-    .execute();
-}
+);

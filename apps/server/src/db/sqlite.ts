@@ -1,5 +1,6 @@
 import { closeSync, existsSync, mkdirSync, openSync } from 'node:fs';
 import { dirname } from 'node:path';
+import { setTimeout as sleep } from 'node:timers/promises';
 import Sqlite from 'better-sqlite3';
 import { Kysely, SqliteDialect, type SqliteDatabase } from 'kysely';
 import type { Backend, Queries } from './backend';
@@ -7,6 +8,7 @@ import type { Backend, Queries } from './backend';
 const BUSY_MS = 5000;
 // A checkpoint waits for readers, and the whole process waits with it.
 const CHECKPOINT_BUSY_MS = 20;
+const WAL_RETRY_MS = 25;
 const CACHED_STATEMENTS = 200;
 
 function withStatementCache(file: Sqlite.Database): SqliteDatabase {
@@ -34,6 +36,21 @@ function createPrivately(path: string): void {
   if (!existsSync(path)) closeSync(openSync(path, 'a', 0o600));
 }
 
+/** SQLite does not wait for this lock by itself, and instances that start together both want it. */
+async function switchToWal(file: Sqlite.Database): Promise<void> {
+  const deadline = performance.now() + BUSY_MS;
+  for (;;) {
+    try {
+      file.pragma('journal_mode = WAL');
+      return;
+    } catch (error) {
+      const busy = error instanceof Sqlite.SqliteError && error.code === 'SQLITE_BUSY';
+      if (!busy || performance.now() > deadline) throw error;
+      await sleep(WAL_RETRY_MS);
+    }
+  }
+}
+
 export function openSqlite(path: string): Backend {
   createPrivately(path);
   const file = new Sqlite(path, { timeout: BUSY_MS });
@@ -54,7 +71,7 @@ export function openSqlite(path: string): Backend {
     kind: 'sqlite',
     queries,
     async prepare() {
-      file.pragma('journal_mode = WAL');
+      await switchToWal(file);
       file.pragma('synchronous = FULL');
       file.pragma('secure_delete = ON');
       file.pragma('foreign_keys = ON');

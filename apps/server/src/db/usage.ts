@@ -1,5 +1,6 @@
 import type { Queries } from './backend';
-import type { Tables } from './tables';
+import { precompiled } from './precompiled';
+import type { Tables, UsageKind } from './tables';
 
 /** One account's count of one kind on one day, which `expires_at` ends. */
 export type UsageKey = Omit<Tables['usage'], 'used'>;
@@ -32,11 +33,14 @@ export async function refundUnit(queries: Queries, key: UsageKey): Promise<void>
     .execute();
 }
 
-export async function unitsUsed(queries: Queries, key: UsageKey): Promise<number> {
-  const row = await queries
+const usageOf = precompiled((queries, uid: string, kind: UsageKind, expires_at: number) =>
+  queries
     .selectFrom('usage')
     .select('used')
-    .where(eb => eb.and(key))
-    .executeTakeFirst();
+    .where(eb => eb.and({ uid, kind, expires_at }))
+);
+
+export async function unitsUsed(queries: Queries, key: UsageKey): Promise<number> {
+  const [row] = await usageOf(queries, key.uid, key.kind, key.expires_at);
   return row?.used ?? 0;
 }
