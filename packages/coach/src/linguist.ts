@@ -64,8 +64,12 @@ async function load(): Promise<Linguist> {
 
   /** How far the best other language is ahead of `lang`. */
   const rivalLead = (text: string, lang: NativeLang) => {
-    const { [lang]: own = 0, ...rivals } = eld.detect(text).getScores();
-    return Math.max(0, ...Object.values(rivals)) - own;
+    const result = eld.detect(text);
+    const { [lang]: own = 0, ...rivals } = result.getScores();
+    // The detector guesses at a word or two ("Hello" is Spanish to it). Then only English counts
+    // against a text, since that is what models slip into.
+    const scores = result.isReliable() ? Object.values(rivals) : [rivals.en ?? 0];
+    return Math.max(0, ...scores) - own;
   };
   return {
     read: (text, meaning) => kana.read(text, meaning),

@@ -1,15 +1,16 @@
 // Finds the model's file, downloading it first if need be.
 import { createHash } from 'node:crypto';
-import { resolve } from 'node:path';
+import { existsSync } from 'node:fs';
+import { mkdir, open, rm } from 'node:fs/promises';
+import { join, resolve } from 'node:path';
+import { download, type DownloadOptions } from './download';
 
-export interface FetchOptions {
-  cacheDir: string;
-  signal: AbortSignal;
-  onProgress: (doneBytes: number, totalBytes: number) => void;
-}
+const HUB = 'https://huggingface.co';
+const HUB_ADDRESS = /^hf:(?:\/\/)?([^/]+\/[^/]+)\/([^#]+\.gguf)(?:#(.+))?$/i;
+const GGUF_MAGIC = 'GGUF';
 
 export function isDownloaded(model: string): boolean {
-  return /^(?:hf:|https?:\/\/)/.test(model);
+  return /^(?:hf:|https?:\/\/)/i.test(model);
 }
 
 /** The file's name alone: the status is public, and a path or an address need not be. */
@@ -17,17 +18,37 @@ export function modelName(model: string): string {
   return model.replace(/[?#].*$/, '').replace(/^.*[/\\]|\.gguf$/gi, '');
 }
 
-/** An interrupted download is kept, and the next call goes on from where it stopped. */
-export async function fetchModelFile(model: string, options: FetchOptions): Promise<string> {
-  const { resolveModelFile } = await import('node-llama-cpp');
+function urlOf(model: string): string {
+  if (!/^hf:/i.test(model)) return model;
+  const [, repository, file, revision = 'main'] = HUB_ADDRESS.exec(model) ?? [];
+  if (!file) throw new Error('The address must have the form hf:OWNER/REPOSITORY/FILE.gguf');
+  const hub = (process.env.HF_ENDPOINT || HUB).replace(/\/+$/, '');
+  return `${hub}/${repository}/resolve/${revision}/${file}`;
+}
+
+async function isGguf(path: string): Promise<boolean> {
+  const file = await open(path);
+  const { buffer } = await file.read(Buffer.alloc(GGUF_MAGIC.length)).finally(() => file.close());
+  return buffer.toString() === GGUF_MAGIC;
+}
+
+/** Needs no network once the file is in `cacheDir`. */
+export async function fetchModelFile(
+  model: string,
+  { cacheDir, ...options }: DownloadOptions & { cacheDir: string }
+): Promise<string> {
+  if (!isDownloaded(model)) {
+    if (await isGguf(model)) return resolve(model);
+    throw new Error(`${model} is not a GGUF file`);
+  }
   const digest = createHash('sha256').update(model).digest('hex').slice(0, 8);
-  return resolveModelFile(isDownloaded(model) ? model : resolve(model), {
-    directory: options.cacheDir,
-    // Unless told the name, the library goes online for it even when it has the file.
-    fileName: model.startsWith('http') ? `${digest}_${modelName(model)}.gguf` : undefined,
-    cli: false,
-    deleteTempFileOnCancel: false,
-    signal: options.signal,
-    onProgress: ({ downloadedSize, totalSize }) => options.onProgress(downloadedSize, totalSize),
-  });
+  const path = join(cacheDir, `${modelName(model).replace(/[^\w.-]/g, '_')}.${digest}.gguf`);
+  if (existsSync(path)) return path;
+
+  await mkdir(cacheDir, { recursive: true });
+  await download(urlOf(model), path, options);
+  if (await isGguf(path)) return path;
+  // A Wi-Fi login page must not stay in the cache as the model.
+  await rm(path);
+  throw new Error('What the server sent is not a GGUF file');
 }

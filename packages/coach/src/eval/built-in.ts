@@ -49,9 +49,11 @@ function templates(nativeLang: NativeLang): Template[] {
 export function builtInCases(): EvalCase[] {
   return NATIVE_LANGS.flatMap((nativeLang, offset) => {
     const targets = TARGET_LANGS.filter(lang => lang !== nativeLang);
-    return templates(nativeLang).map((template, index) => {
+    const cases = templates(nativeLang).map((template, index): EvalCase => {
       const lang = targets[(offset + index) % targets.length] as TargetLang;
       return { lang, nativeLang, context: [], references: [], ...template(PHRASES[lang]) };
     });
+    // Grouped, so that the times are those of a learner whose prompt is already cached.
+    return cases.sort((a, b) => a.lang.localeCompare(b.lang));
   });
 }

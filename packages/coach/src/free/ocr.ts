@@ -1,25 +1,50 @@
 // Reads the text in photos, in memory only, for a model that cannot see.
-import type { Line, Page } from 'tesseract.js';
+import type { Line, Page, Worker } from 'tesseract.js';
 import { FairQueue } from '../queue';
 import type { OcrData } from './ocr-data';
 
 // Tesseract finds "letters" in any texture, but with little confidence.
 const MIN_CONFIDENCE = 55;
+const SURE_CONFIDENCE = 85;
+// Sauvola's method copes with shadows. Otsu's is better for light text on a dark board.
+const THRESHOLDING = ['2', '0'];
+// A path in the reader's own in-memory file system. Otherwise it prints to the terminal.
+const QUIET = 'debug_file /dev/null';
 const JAPANESE = String.raw`[\p{scx=Han}\p{scx=Hiragana}\p{scx=Katakana}]`;
 const SPACE_IN_JAPANESE = new RegExp(`(?<=${JAPANESE}) (?=${JAPANESE})`, 'gu');
 
 // Each reader is a thread with its own copy of the language data.
 const readers = new FairQueue(2);
 
+function confidenceOf({ words }: Line): number {
+  const letters = words.flatMap(word => Array.from(word.text, () => word.confidence));
+  return letters.reduce((sum, confidence) => sum + confidence, 0) / letters.length;
+}
+
 function legibleText(page: Page): string {
-  const lines: Line[] = (page.blocks ?? []).flatMap(block =>
-    block.paragraphs.flatMap(paragraph => paragraph.lines)
-  );
-  const text = lines
-    .filter(line => line.confidence >= MIN_CONFIDENCE && /[\p{L}\p{N}]/u.test(line.text))
-    .map(line => line.text.trim().replace(SPACE_IN_JAPANESE, '').replace(/ +/g, ' '))
+  const text = (page.blocks ?? [])
+    .flatMap(block => block.paragraphs.flatMap(paragraph => paragraph.lines))
+    .filter(line => confidenceOf(line) >= MIN_CONFIDENCE && /[\p{L}\p{N}]/u.test(line.text))
+    // A wide gap, as before a price, tends to be read as underscores.
+    .map(line =>
+      line.text
+        .replace(/[\s_]+/g, ' ')
+        .trim()
+        .replace(SPACE_IN_JAPANESE, '')
+    )
     .join('\n');
   return /\p{L}{3}|[\p{sc=Han}\p{sc=Hangul}]\p{L}/u.test(text) ? text : '';
+}
+
+async function readPhoto(worker: Worker, photo: Uint8Array): Promise<string> {
+  let best: Page | undefined;
+  for (const method of THRESHOLDING) {
+    const settings = { rotateAuto: true, thresholding_method: method };
+    const { data: page } = await worker.recognize(Buffer.from(photo), settings, { blocks: true });
+    if (!best || page.confidence > best.confidence) best = page;
+    if (best.confidence >= SURE_CONFIDENCE) break;
+  }
+  return best ? legibleText(best) : '';
 }
 
 async function recognise(photos: Uint8Array[], data: OcrData, signal: AbortSignal) {
@@ -34,16 +59,9 @@ async function recognise(photos: Uint8Array[], data: OcrData, signal: AbortSigna
     errorHandler: () => {},
   });
   const read = async () => {
-    await worker.reinitialize(code);
+    await worker.reinitialize(code, OEM.LSTM_ONLY, QUIET);
     const texts: string[] = [];
-    for (const photo of photos) {
-      const result = await worker.recognize(
-        Buffer.from(photo),
-        { rotateAuto: true },
-        { blocks: true }
-      );
-      texts.push(legibleText(result.data));
-    }
+    for (const photo of photos) texts.push(await readPhoto(worker, photo));
     return texts;
   };
   try {

@@ -13,7 +13,7 @@ const PHOTO_ONLY_QUESTION = 'What does this say, and what does it mean?';
 function quotePhotos(photoTexts: string[]): string[] {
   return photoTexts.map((text, index) =>
     text
-      ? `Text read from photo ${index + 1}, perhaps with some wrong letters:\n"""\n${text}\n"""`
+      ? `Text read from photo ${index + 1}, perhaps with some wrong letters or digits:\n"""\n${text}\n"""`
       : `Photo ${index + 1} has no legible text.`
   );
 }
