@@ -1,0 +1,129 @@
+import { describe, expect, it } from 'vitest';
+import { EMAIL, PASSWORD, tally } from '../../__tests__/support/client';
+import { runCommand } from '../../__tests__/support/command';
+import { testServer } from '../../__tests__/support/server';
+import { hashRecoveryCode } from '../secrets';
+
+const NEW_PASSWORD = 'lantern over the bay';
+const newCode = async (api, { token }) =>
+  (await api.post('/account/recovery-code', { password: PASSWORD }, token)).body.recoveryCode;
+const recover = (api, recoveryCode, fields?) =>
+  api.post('/auth/recover', { email: EMAIL, recoveryCode, password: NEW_PASSWORD, ...fields });
+
+describe('GET /account', () => {
+  it("shows what is held on this account and nothing of another's", async () => {
+    const api = await testServer();
+    const [learner, other] = [await api.join(), await api.join('other@example.com')];
+    await Promise.all([api.say(learner), api.say(other), api.upload(other), newCode(api, learner)]);
+    const { mediaId } = (await api.upload(learner)).body;
+    const noon = '2030-03-14T12:00:00.000Z';
+    expect((await api.account(learner)).body).toEqual({
+      uid: learner.uid,
+      email: EMAIL,
+      createdAt: noon,
+      hasRecoveryCode: true,
+      sessions: [{ createdAt: noon, refreshedAt: noon }],
+      media: [{ mediaId, expiresAt: '2030-03-14T13:00:00.000Z' }],
+      usage: { used: 1, limit: 60, resetsAt: '2030-03-15T00:00:00.000Z' },
+    });
+  });
+});
+
+describe('changing the password', () => {
+  const change = (api, { token }, password, newPassword) =>
+    api.post('/account/password', { password, newPassword }, token);
+
+  it('keeps this session and ends the others', async () => {
+    const api = await testServer();
+    const [phone, tablet] = [await api.join(), await api.join()];
+    expect((await change(api, phone, PASSWORD, NEW_PASSWORD)).outcome).toBe(204);
+    expect((await api.refresh(phone)).outcome).toBe(200);
+    expect((await api.account(tablet)).outcome).toBe('session_ended');
+    expect((await api.refresh(tablet)).outcome).toBe('session_ended');
+    expect((await api.signIn()).outcome).toBe('wrong_credentials');
+    expect((await api.signIn(EMAIL, NEW_PASSWORD)).outcome).toBe(200);
+  });
+
+  it('answers a mistyped or weak password without a 401, and changes nothing', async () => {
+    const api = await testServer();
+    const phone = await api.join();
+    expect(await change(api, phone, 'mistyped', NEW_PASSWORD)).toMatchObject({
+      status: 403,
+      outcome: 'wrong_password',
+    });
+    expect((await change(api, phone, PASSWORD, 'password')).outcome).toBe('weak_password');
+    expect((await api.account(phone)).outcome).toBe(200);
+    expect((await api.signIn()).outcome).toBe(200);
+  });
+
+  it('leaves no session to sign-ins that raced it with the old password', async () => {
+    const api = await testServer();
+    const phone = await api.join();
+    let changed = false;
+    const keepSigningIn = async () => {
+      while (!changed) await api.signIn();
+    };
+    const racers = [keepSigningIn(), keepSigningIn(), keepSigningIn()];
+    expect((await change(api, phone, PASSWORD, NEW_PASSWORD)).outcome).toBe(204);
+    changed = true;
+    await Promise.all(racers);
+    expect((await api.account(phone)).body.sessions).toHaveLength(1);
+  });
+});
+
+describe('recovery', () => {
+  it('keeps the uid, sets the password and ends all sessions', async () => {
+    const api = await testServer();
+    const lost = await api.join();
+    const code = await newCode(api, lost);
+    expect(code).toMatch(/^[0-9A-Z]{4}(-[0-9A-Z]{4}){5}$/);
+    expect(await api.storage.dump()).not.toContain(code);
+    const found = (await recover(api, code)).body;
+    expect((await api.account(found)).body).toMatchObject({
+      uid: lost.uid,
+      hasRecoveryCode: false,
+    });
+    expect((await api.refresh(lost)).outcome).toBe('session_ended');
+    expect((await api.signIn(EMAIL, NEW_PASSWORD)).outcome).toBe(200);
+  });
+
+  it('spends a code once, even in a race, and not on a weak password', async () => {
+    const api = await testServer();
+    const code = await newCode(api, await api.join());
+    expect((await recover(api, code, { password: 'short' })).outcome).toBe('weak_password');
+    expect(await tally(4, () => recover(api, code))).toEqual({ 200: 1, wrong_credentials: 3 });
+  });
+
+  it("refuses a replaced code and another account's", async () => {
+    const api = await testServer();
+    const learner = await api.join();
+    const replaced = await newCode(api, learner);
+    await newCode(api, learner);
+    const foreign = await newCode(api, await api.join('other@example.com'));
+    for (const code of [replaced, foreign, '-'])
+      expect((await recover(api, code)).outcome).toBe('wrong_credentials');
+  });
+
+  it('reads a code as people copy it', () => {
+    for (const typed of ['a01b 1z9k', ' AOlB–IZ9K\r\n', 'Ａ０１Ｂー１Ｚ９Ｋ', 'A01B1Z9K']) {
+      expect(hashRecoveryCode(typed), typed).toBe(hashRecoveryCode('A01B-1Z9K'));
+    }
+    expect(hashRecoveryCode('A01B-1Z9J')).not.toBe(hashRecoveryCode('A01B-1Z9K'));
+  });
+
+  it('takes a code that the operator made while the server runs', async () => {
+    const api = await testServer();
+    const { uid } = await api.join();
+    const { env } = api.storage;
+    const [made, unknown] = await Promise.all([
+      runCommand(['recovery-code', 'Learner@Example.com'], { env }),
+      runCommand(['recovery-code', 'nobody@example.com'], { env }),
+    ]);
+    expect((await recover(api, made.stdout)).body.uid).toBe(uid);
+    expect(unknown).toEqual({
+      code: 1,
+      stdout: '',
+      stderr: 'nobody@example.com has no account.\n',
+    });
+  });
+});
