@@ -21,10 +21,10 @@ export async function relaunchApp() {
   await launchApp();
 }
 
-/** Every text on the screen, in order. */
-export function visibleTexts() {
+/** Every text on the screen, or `within` a part of it, in order. */
+export function visibleTexts(scope = screen) {
   const words = node => (typeof node === 'string' ? node : node.children.map(words).join(''));
-  return screen.queryAllByText(/[\p{L}\p{N}]/u).map(words);
+  return scope.queryAllByText(/[\p{L}\p{N}]/u).map(words);
 }
 
 /** Waits for `check` to pass. A failure lists the screen's texts in place of its whole tree. */

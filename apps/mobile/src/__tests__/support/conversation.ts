@@ -1,7 +1,8 @@
 // Journeys through Home and Chat, for a learner whose app is in English.
-import { screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
 import { expect } from 'vitest';
 import { eventually, tap, type } from './app';
+import { front } from './server';
 
 const replyCount = () => screen.queryAllByLabelText('Reply').length;
 
@@ -16,7 +17,7 @@ export async function send(text) {
 export async function followUp(text) {
   await send(text);
   await eventually(() => {
-    expect(screen.queryByTestId('waiting')).toBeNull();
+    expect(screen.getByRole('button', { name: 'Send' })).not.toBeBusy();
     expect(replyCount()).toBeGreaterThan(0);
   });
 }
@@ -25,4 +26,13 @@ export async function followUp(text) {
 export async function ask(text) {
   await tap('New');
   await followUp(text);
+}
+
+/** The JSON bodies that a route such as `POST /ai/say` has had. */
+export const requestsTo = route => front.received(route).map(body => JSON.parse(body));
+
+/** Leaves a stack screen as the system's back button or swipe does. */
+export function goBack() {
+  const screens = screen.UNSAFE_root.findAll(node => node.props.onDismissed);
+  act(() => screens.at(-1).props.onDismissed({ nativeEvent: { dismissCount: 1 } }));
 }

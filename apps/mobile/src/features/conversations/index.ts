@@ -1,3 +1,2 @@
-import type { ReactNode } from 'react';
-export const HomeScreen = (): ReactNode => null;
-export const ConversationScreen = (): ReactNode => null;
+export { ConversationScreen } from './conversation-screen';
+export { HomeScreen } from './home-screen';

@@ -1,0 +1,7 @@
+import type { Health, ModelStatus } from '@phrase/contract';
+import { callApi } from './client';
+import { bodyWith } from './account';
+
+export async function fetchModelStatus(signal: AbortSignal): Promise<ModelStatus> {
+  return bodyWith<Health>(await callApi({ method: 'GET', path: '/health', signal }), 'model').model;
+}

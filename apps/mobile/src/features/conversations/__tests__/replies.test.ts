@@ -1,0 +1,144 @@
+import { LIMITS, NDJSON_TYPE } from '@phrase/contract';
+import { answer, delayUntil, malformedJson, neverAnswer } from '@phrase/stand-ins/front';
+import { screen } from '@testing-library/react-native';
+import { expect, test } from 'vitest';
+import { startSignedIn } from '../../../__tests__/support/account';
+import { eventually, see, tap } from '../../../__tests__/support/app';
+import { ask, followUp, goBack, requestsTo, send } from '../../../__tests__/support/conversation';
+import { startWithRecords } from '../../../__tests__/support/library';
+import { clipboard } from '../../../__tests__/support/native/photos';
+import { front } from '../../../__tests__/support/server';
+
+const SAY = 'POST /ai/say';
+const WATER = {
+  target: '水をください。',
+  reading: 'みずをください。',
+  translation: 'Water, please.',
+  note: '',
+};
+
+/** Answers the next request with a stream that the test writes line by line. */
+function nextStream() {
+  return new Promise(resolve =>
+    front.next(SAY, ({ response }) => {
+      response.writeHead(200, { 'content-type': NDJSON_TYPE });
+      resolve({ write: line => response.write(`${JSON.stringify(line)}\n`), response });
+    })
+  );
+}
+
+async function previewWater() {
+  await startSignedIn();
+  const opened = nextStream();
+  await tap('New');
+  await send('Water');
+  const stream = await eventually(() => opened);
+  await see('Finding natural ways to say it…');
+  stream.write({ suggestion: WATER });
+  await see(WATER.target);
+  return stream;
+}
+
+test('a streamed suggestion shows at once, and can be saved once the reply is whole', async () => {
+  const stream = await previewWater();
+  expect(screen.getByRole('button', { name: 'Save' })).toBeDisabled();
+  const previewed = screen.getByText(WATER.target);
+
+  stream.write({ done: { suggestions: [WATER] } });
+  stream.response.end();
+
+  await eventually(() => expect(screen.getByRole('button', { name: 'Save' })).toBeEnabled());
+  expect(screen.getByText(WATER.target) === previewed).toBe(true);
+  expect(requestsTo(SAY)).toHaveLength(1);
+});
+
+test('an invalid end clears the preview and takes the one retry', async () => {
+  const stream = await previewWater();
+  front.next(SAY, neverAnswer);
+
+  stream.write({ done: { suggestions: [{ ...WATER, reading: null }] } });
+  stream.response.end();
+
+  await see('That reply was unusable. Asking again…');
+  expect(screen.queryByText(WATER.target)).toBeNull();
+  await eventually(() => expect(requestsTo(SAY)).toHaveLength(2));
+});
+
+test('a stream that breaks fails with no retry, and keeps no preview', async () => {
+  (await previewWater()).response.destroy();
+
+  await see("Can't connect");
+  expect(screen.queryByText(WATER.target)).toBeNull();
+  expect(requestsTo(SAY)).toHaveLength(1);
+});
+
+test('one malformed reply goes unnoticed, in either mode', async () => {
+  await startSignedIn();
+  front.next(SAY, malformedJson);
+  front.next('POST /ai/free', answer(200, '{"text":" "}'));
+  await ask('Where is the station?');
+  await tap('Free ask / Follow-up', 'radio');
+  await followUp('Is that polite?');
+
+  await see(/I am a stand-in/);
+  expect([requestsTo(SAY).length, requestsTo('POST /ai/free').length]).toEqual([2, 2]);
+});
+
+test('a follow-up carries the last ten completed messages, with suggestions as text', async () => {
+  await startWithRecords({ messages: 14 });
+  await tap(/^Conversation 1/);
+  front.next(SAY, malformedJson, malformedJson);
+  await followUp('This one fails');
+  await followUp('More casual');
+
+  const { context, ...rest } = requestsTo(SAY).at(-1);
+  expect(rest).toEqual({ lang: 'ja', nativeLang: 'en', text: 'More casual' });
+  expect(context).toHaveLength(LIMITS.contextTurns);
+  expect(context[0]).toEqual({ role: 'user', text: 'Question 3' });
+  expect(context[9]).toEqual({ role: 'ai', text: '7番の出口はどこですか。 (Where is exit 7?)' });
+});
+
+test('a reply arrives after the learner has left the chat', async () => {
+  await startSignedIn();
+  let release;
+  front.next(SAY, delayUntil(new Promise(resolve => (release = resolve))));
+  await tap('New');
+  await send('The bill, please');
+  goBack();
+  release();
+
+  await tap(/^The bill, please/);
+  await see('お会計をお願いします。');
+  expect(requestsTo(SAY)).toHaveLength(1);
+});
+
+test('a starter asks in the learner’s language, and its reply can be copied', async () => {
+  await startSignedIn({ nativeLang: 'de', targetLang: 'fr' });
+  await tap('Neu');
+  await see('Demo: Beispiele, keine echte KI');
+  await tap('Die Rechnung, bitte');
+  await eventually(() => screen.getByLabelText('Antwort'));
+  await tap('Kopieren');
+
+  await see('Kopiert');
+  expect(clipboard.text()).toMatch(/^L’addition/);
+  expect(requestsTo(SAY)).toMatchObject([{ nativeLang: 'de', text: 'Die Rechnung, bitte' }]);
+});
+
+test('the model’s download is followed until it is ready', async () => {
+  await startSignedIn();
+  const health = model =>
+    answer(200, JSON.stringify({ model: { engine: 'embedded', photos: 'seen', ...model } }));
+  front.next(
+    'GET /health',
+    health({ state: 'downloading', progress: 0.425 }),
+    health({ state: 'ready' })
+  );
+  await tap('New');
+
+  await see('The server is downloading its AI model');
+  await see('42%');
+  await eventually(() => expect(screen.queryByText(/downloading/)).toBeNull());
+  await tap('Free ask / Follow-up', 'radio');
+  expect(screen.queryByText(/Demo|only reads the text/)).toBeNull();
+});

@@ -1,0 +1,18 @@
+// How much of a conversation is on screen at once: a window that follows the learner's scrolling.
+import type { Span } from '../../records/exchanges';
+
+const positions = (exchanges: number): number => exchanges * 2;
+
+const BEFORE_LANDING = positions(3);
+const STEP = positions(6);
+const WIDEST = positions(24);
+
+export function spanAround(question: number): Span {
+  return { from: question - BEFORE_LANDING, to: question + STEP };
+}
+
+export function extendSpan({ from, to }: Span, towards: 'earlier' | 'later'): Span {
+  return towards === 'earlier'
+    ? { from: from - STEP, to: Math.min(to, from - STEP + WIDEST) }
+    : { from: Math.max(from, to + STEP - WIDEST), to: to + STEP };
+}

@@ -1,0 +1,142 @@
+// The messages. Only a window of them is loaded: it starts around one question, which is brought
+// to the top, and moves as the learner scrolls. A reply never scrolls the view.
+import { memo, useCallback, useState, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View, type LayoutRectangle, type NativeScrollEvent } from 'react-native';
+import type { Suggestion } from '../../records/types';
+import { Button, IconButton } from '../../ui/button';
+import { QueryPlaceholder } from '../../ui/placeholders';
+import { space, useColors } from '../../ui/theme';
+import { ExchangeRows } from './exchange-rows';
+import { useExcerptQuery, type Viewpoint } from './queries';
+import { extendSpan } from './spans';
+import { SteadyScroll } from './steady-scroll';
+
+/** How much shows of what is above the question, as a sign that there is more. */
+const PEEK = 40;
+/** The least that a question takes of the view, with the space around it. */
+const QUESTION_ROOM = 88;
+
+interface TranscriptProps {
+  viewpoint: Viewpoint;
+  highlightedId?: string;
+  /** Shown in place of no messages. */
+  empty: ReactNode;
+  onMove: (viewpoint: Viewpoint) => void;
+  onSeekLatest: () => void;
+  onSave: (suggestion: Suggestion) => void;
+}
+
+export const Transcript = memo(function Transcript(props: TranscriptProps): ReactNode {
+  const { viewpoint, highlightedId, empty, onMove, onSeekLatest, onSave } = props;
+  const { t } = useTranslation('conversations');
+  const colors = useColors();
+  const query = useExcerptQuery(viewpoint);
+  // The tallest that the view has been, which is its height without the keyboard.
+  const [height, setHeight] = useState(0);
+  const [landed, setLanded] = useState({ key: '', offsetY: 0 });
+  const [isAway, setAway] = useState(false);
+
+  const land = useCallback(
+    (key: string, question: LayoutRectangle) => {
+      // A long question gives way, so that its reply starts in the upper half.
+      const y = Math.max(0, question.y - PEEK, question.y + question.height - height / 2);
+      // The same offset twice would not count as a change.
+      setLanded(last =>
+        last.key === key ? last : { key, offsetY: y === last.offsetY ? y + 1 : y }
+      );
+    },
+    [height]
+  );
+
+  function body(): ReactNode {
+    if (!query.data || query.isError) return <QueryPlaceholder query={query} />;
+    const { exchanges, span, landing, hasEarlier, hasLater } = query.data;
+    if (exchanges.length === 0) return empty;
+    // Until the rows are measured they would show at the wrong place.
+    const isPlaced = landed.key !== '';
+
+    function extend(towards: 'earlier' | 'later'): void {
+      if (!query.currentData) return;
+      onMove({ ...viewpoint, scrolled: { span: extendSpan(span, towards), landing } });
+    }
+
+    function follow({ contentOffset, contentSize, layoutMeasurement }: NativeScrollEvent): void {
+      const screenful = layoutMeasurement.height;
+      const below = contentSize.height - contentOffset.y - screenful;
+      setAway(below > screenful * 1.5);
+      if (landing.key !== landed.key) return;
+      if (hasEarlier && contentOffset.y < screenful / 2) extend('earlier');
+      else if (hasLater && below < screenful / 2) extend('later');
+    }
+
+    return (
+      <>
+        <SteadyScroll
+          testID="transcript"
+          offsetY={landed.offsetY}
+          style={!isPlaced && styles.unplaced}
+          contentContainerStyle={styles.content}
+          keyboardShouldPersistTaps="handled"
+          scrollEventThrottle={50}
+          onScroll={({ nativeEvent }) => follow(nativeEvent)}
+        >
+          <View>
+            {hasEarlier && (
+              <Button kind="plain" label={t('earlier')} onPress={() => extend('earlier')} />
+            )}
+          </View>
+          {exchanges.map(({ question, reply }, index) => (
+            <ExchangeRows
+              key={question.id}
+              question={question}
+              reply={reply}
+              highlighted={reply !== undefined && reply.id === highlightedId}
+              // Room beneath the last question lets it reach the top, where its reply is in view.
+              replyRoom={
+                index === exchanges.length - 1 && !hasLater
+                  ? Math.max(0, height - QUESTION_ROOM)
+                  : 0
+              }
+              landingKey={
+                height && question.position === landing.position ? landing.key : undefined
+              }
+              onLand={land}
+              onSave={onSave}
+            />
+          ))}
+          {hasLater && <Button kind="plain" label={t('later')} onPress={() => extend('later')} />}
+        </SteadyScroll>
+        {(isAway || hasLater) && (
+          <IconButton
+            icon="arrow-down"
+            color="primary"
+            label={t('latest')}
+            onPress={onSeekLatest}
+            style={[
+              styles.latest,
+              { backgroundColor: colors.surface, borderColor: colors.outline },
+            ]}
+          />
+        )}
+      </>
+    );
+  }
+
+  return (
+    <View
+      testID="transcript-frame"
+      style={styles.frame}
+      onLayout={({ nativeEvent: { layout } }) => setHeight(Math.max(height, layout.height))}
+    >
+      {body()}
+    </View>
+  );
+});
+
+const styles = StyleSheet.create({
+  frame: { flex: 1 },
+  unplaced: { opacity: 0 },
+  content: { gap: space.md, paddingHorizontal: space.lg, paddingBottom: space.lg },
+  latest: { position: 'absolute', right: space.md, bottom: space.sm, borderWidth: 1 },
+});
