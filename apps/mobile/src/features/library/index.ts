@@ -1,4 +1,3 @@
-import type { ReactNode } from 'react';
-export const FolderDetailScreen = (): ReactNode => null;
+export { FolderDetailScreen } from './folder-detail-screen';
 export { FolderPicker } from './folder-picker';
 export { LibraryScreen } from './library-screen';

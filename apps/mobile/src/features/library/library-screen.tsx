@@ -6,11 +6,10 @@ import type { CountedFolder } from '../../records/folders';
 import { BOOKMARKED } from '../../records/types';
 import { Button, IconButton } from '../../ui/button';
 import { EmptyState, QueryPlaceholder } from '../../ui/placeholders';
-import { Row } from '../../ui/rows';
+import { Divider, Row } from '../../ui/rows';
 import { Sheet } from '../../ui/sheet';
 import { space } from '../../ui/theme';
 import { showToast } from '../../ui/toast';
-import { Card } from './card';
 import { FolderMenu } from './folder-menu';
 import { FolderNameForm } from './folder-name-form';
 import { useLibraryQuery } from './queries';
@@ -44,7 +43,7 @@ export function LibraryScreen(): ReactNode {
   const stopCreating = (): void => setCreating(false);
 
   const renderFolder = ({ item }: { item: CountedFolder }): ReactElement => (
-    <Card style={styles.folder}>
+    <View style={styles.folder}>
       <View style={styles.fill}>
         <Row
           icon="folder-outline"
@@ -59,7 +58,7 @@ export function LibraryScreen(): ReactNode {
         onPress={() => setMenuFolderId(item.id)}
         style={styles.trailing}
       />
-    </Card>
+    </View>
   );
 
   return (
@@ -68,9 +67,9 @@ export function LibraryScreen(): ReactNode {
         data={folders}
         renderItem={renderFolder}
         contentContainerStyle={styles.list}
-        ListHeaderComponentStyle={styles.header}
+        ItemSeparatorComponent={Divider}
         ListHeaderComponent={
-          <Card>
+          <>
             <Row
               chevron
               icon="star"
@@ -78,7 +77,8 @@ export function LibraryScreen(): ReactNode {
               detail={t('sentences', { count: bookmarkedCount })}
               onPress={() => open(BOOKMARKED)}
             />
-          </Card>
+            <Divider />
+          </>
         }
         ListEmptyComponent={
           <EmptyState icon="folder-outline" title={t('noFolders')} detail={t('noFoldersDetail')}>
@@ -110,8 +110,7 @@ export function LibraryScreen(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  list: { flexGrow: 1, gap: space.sm, padding: space.lg },
-  header: { marginBottom: space.sm },
+  list: { flexGrow: 1 },
   folder: { flexDirection: 'row', alignItems: 'center' },
   fill: { flex: 1 },
   trailing: { marginRight: space.xs },

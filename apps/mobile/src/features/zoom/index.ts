@@ -1,2 +1,1 @@
-import type { ReactNode } from 'react';
-export const ZoomScreen = (): ReactNode => null;
+export { ZoomScreen } from './zoom-screen';
