@@ -5,7 +5,7 @@ import { ApiFailure, parseJson } from './failure';
 import { send, type Call, type Destination, type Reply } from './http';
 
 // A Wi-Fi login page answers 200 to anything, so no reply is believed for its status class alone.
-function bodyWith<Body>({ status, text }: Reply, field: keyof Body & string): Body {
+export function bodyWith<Body>({ status, text }: Reply, field: keyof Body & string): Body {
   const body = parseJson(text);
   if (body && typeof body === 'object' && field in body) return body as Body;
   throw new ApiFailure('network', { status });
