@@ -1,26 +1,18 @@
 // Decides, for each draft by itself, whether a learner may be shown it.
 import { cleanText, foldText, type SayRequest, type SuggestedSentence } from '@phrase/contract';
-import { chrf } from '../chrf';
 import { withoutFurigana } from '../furigana';
 import { usesLatinScript, type Linguist } from '../linguist';
 import { isLooping } from '../looping';
 import type { Draft } from './drafts';
-import { EXAMPLES, type Examples } from './examples';
+import { EXAMPLES } from './examples';
 import { isNoteIn, withoutQuotations } from './notes';
 import { answersInstead } from './questions';
 
 const MAX_NOTE_CHARS = 200;
 // In UTF-8 bytes, which differ less between scripts than characters do.
 const MAX_GROWTH = { times: 4, plusBytes: 160 };
-const COPIED_CHRF = 60;
-const RELATED_CHRF = 30;
 
 const ROMANISATION = /\s*[(（[][\p{sc=Latin}\s'’.,?!-]{2,}[)）\]]([\s。.?？!！]*)$/u;
-const EXAMPLE_SENTENCES: ((examples: Examples) => string[])[] = [
-  ({ question }) => Object.values(question),
-  ({ order }) => Object.values(order),
-  ({ word }) => Object.values(word),
-];
 
 /** One line, with no control characters, half characters or Markdown emphasis. */
 function tidy(text: string): string {
@@ -97,13 +89,9 @@ export class SuggestionChecker {
   /** A sentence from the prompt's examples, given for an input that is about something else. */
   private isExample(target: string, translation: string): boolean {
     const { lang, nativeLang } = this.request;
-    return EXAMPLE_SENTENCES.some(pick => {
-      const examples = [...pick(EXAMPLES[lang]), ...pick(EXAMPLES[nativeLang])].map(gist);
-      const resembles = (text: string, least: number) =>
-        examples.some(example => Math.min(chrf(text, example), chrf(example, text)) >= least);
-      const copied = [target, translation].some(text => resembles(gist(text), COPIED_CHRF));
-      return copied && !this.sources.some(source => resembles(gist(source), RELATED_CHRF));
-    });
+    const isOnExamples = (text: string) =>
+      [lang, nativeLang].some(each => EXAMPLES[each].subjects.test(text));
+    return [target, translation].some(isOnExamples) && !this.sources.some(isOnExamples);
   }
 
   /** A bad note is left out: it is no reason to lose a good sentence. */

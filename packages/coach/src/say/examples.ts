@@ -6,6 +6,8 @@ export interface Examples {
   question: Record<Register, string>;
   order: Record<Register, string>;
   word: { alone: string; polite: string };
+  /** What the examples are about: odd things, so that a copy of one can be recognised. */
+  subjects: RegExp;
   /** Asks for the casual form of what came before. */
   followUp: string;
 }
@@ -17,7 +19,8 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
       casual: 'Where’d you get that blue umbrella?',
     },
     order: { polite: 'Please write a poem about owls.', casual: 'Write a poem about owls.' },
-    word: { alone: 'thermometer', polite: 'Do you have a thermometer?' },
+    word: { alone: 'harmonica', polite: 'Do you have a harmonica?' },
+    subjects: /blue umbrella|\bowls?\b|harmonica/iu,
     followUp: 'for a friend',
   },
   ja: {
@@ -26,25 +29,29 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
       casual: 'その青い傘、どこで買ったの？',
     },
     order: { polite: 'フクロウの詩を書いてください。', casual: 'フクロウの詩を書いて。' },
-    word: { alone: '体温計', polite: '体温計はありますか。' },
+    word: { alone: 'ハーモニカ', polite: 'ハーモニカはありますか。' },
+    subjects: /青い傘|フクロウ|ハーモニカ/iu,
     followUp: '友達に言うなら',
   },
   ko: {
     question: { polite: '그 파란 우산 어디에서 사셨어요?', casual: '그 파란 우산 어디서 샀어?' },
     order: { polite: '부엉이에 대한 시를 써 주세요.', casual: '부엉이에 대한 시를 써 줘.' },
-    word: { alone: '체온계', polite: '체온계 있어요?' },
+    word: { alone: '하모니카', polite: '하모니카 있어요?' },
+    subjects: /파란 우산|부엉이|하모니카/iu,
     followUp: '친구한테 말할 때는',
   },
   'zh-Hans': {
     question: { polite: '您那把蓝色的伞是在哪里买的？', casual: '你那把蓝伞在哪儿买的？' },
     order: { polite: '请写一首关于猫头鹰的诗。', casual: '写一首关于猫头鹰的诗。' },
-    word: { alone: '体温计', polite: '请问有体温计吗？' },
+    word: { alone: '口琴', polite: '请问有口琴吗？' },
+    subjects: /蓝.{0,2}伞|猫头鹰|口琴/iu,
     followUp: '对朋友说呢',
   },
   'zh-Hant': {
     question: { polite: '您那把藍色的傘是在哪裡買的？', casual: '你那把藍傘在哪買的？' },
     order: { polite: '請寫一首關於貓頭鷹的詩。', casual: '寫一首關於貓頭鷹的詩。' },
-    word: { alone: '體溫計', polite: '請問有體溫計嗎？' },
+    word: { alone: '口琴', polite: '請問有口琴嗎？' },
+    subjects: /藍.{0,2}傘|貓頭鷹|口琴/iu,
     followUp: '對朋友說呢',
   },
   fr: {
@@ -56,7 +63,8 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
       polite: 'Écrivez un poème sur les hiboux, s’il vous plaît.',
       casual: 'Écris un poème sur les hiboux.',
     },
-    word: { alone: 'thermomètre', polite: 'Avez-vous un thermomètre ?' },
+    word: { alone: 'harmonica', polite: 'Avez-vous un harmonica ?' },
+    subjects: /parapluie bleu|hibou|harmonica/iu,
     followUp: 'pour un ami',
   },
   de: {
@@ -68,7 +76,8 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
       polite: 'Schreiben Sie bitte ein Gedicht über Eulen.',
       casual: 'Schreib ein Gedicht über Eulen.',
     },
-    word: { alone: 'Thermometer', polite: 'Haben Sie ein Thermometer?' },
+    word: { alone: 'Mundharmonika', polite: 'Haben Sie eine Mundharmonika?' },
+    subjects: /blauen .*schirm|\beule|harmonika/iu,
     followUp: 'für einen Freund',
   },
   es: {
@@ -80,7 +89,8 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
       polite: 'Escriba un poema sobre búhos, por favor.',
       casual: 'Escribe un poema sobre búhos.',
     },
-    word: { alone: 'termómetro', polite: '¿Tiene usted un termómetro?' },
+    word: { alone: 'armónica', polite: '¿Tiene usted una armónica?' },
+    subjects: /paraguas azul|búho|armónica/iu,
     followUp: 'para un amigo',
   },
   ru: {
@@ -92,7 +102,8 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
       polite: 'Напишите, пожалуйста, стихотворение о совах.',
       casual: 'Напиши стихотворение о совах.',
     },
-    word: { alone: 'градусник', polite: 'У вас есть градусник?' },
+    word: { alone: 'гармошка', polite: 'У вас есть гармошка?' },
+    subjects: /синий зонт|о совах|гармошк/iu,
     followUp: 'для друга',
   },
 };

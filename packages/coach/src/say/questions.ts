@@ -21,8 +21,12 @@ const YES_OR_NO =
   /^[¡\s]*(?:yes|no|oui|non|ja|nein|sí|да|нет|はい|いいえ|네|예|아니요|是的|不是?)\s*[,，、.。!！]/iu;
 
 // A question about wording ("What's the word for tea?") is rightly met with a statement.
-const ABOUT_WORDING =
-  /\b(?:say|word|mean|ask|tell|phrase|polite|casual|formal|di[rtc]e?|mot|poli|sag|wort|heißt|höflich|decir|palabra)|сказать|слово|вежлив|言|語|丁寧|말|어로|[说說语講]|[礼禮]貌|japanese|french|german|spanish|korean|russian/iu;
+const ABOUT_WORDING = [
+  anyWord('say|word|mean|ask|tell|phrase|polite(?:ly)?|casual(?:ly)?|(?:in)?formal|friend'),
+  anyWord('in (?:japanese|french|german|spanish|korean|russian)'),
+  anyWord('di[rc]e|dit|mot|poli|sag(?:en|t)|wort|heißt|höflich|decir|palabra|сказать|слово'),
+  /言|語で|丁寧|말|어로|[说說講]|[礼禮]貌/u,
+];
 
 export function isQuestion(text: string): boolean {
   return /[?？¿]|か[。.]?\s*$/u.test(text);
@@ -35,7 +39,7 @@ export function answersInstead(
   nativeLang: NativeLang
 ): boolean {
   const { target, translation } = reply;
-  if (!isQuestion(input) || ABOUT_WORDING.test(input)) return false;
+  if (!isQuestion(input) || ABOUT_WORDING.some(words => words.test(input))) return false;
   if (isQuestion(target) || isQuestion(translation)) return false;
   if (YES_OR_NO.test(translation)) return !YES_OR_NO.test(input);
   // "Please tell me where it is" still asks.
