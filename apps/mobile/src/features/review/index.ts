@@ -1,5 +1,3 @@
-import type { ReactNode } from 'react';
-export const ReviewBar = (): ReactNode => null;
-export const ReviewScreen = (): ReactNode => null;
-import type { AppThunk } from '../../state/root-reducer';
-export const startReview = (): AppThunk => () => undefined;
+export { ReviewBar } from './review-bar';
+export { ReviewScreen } from './review-screen';
+export { playFolder, startReview } from './review-state';

@@ -1,0 +1,244 @@
+// react-native-track-player with our patches: MusicModule.kt over ExoPlayer on Android, and
+// TrackPlayer.swift over SwiftAudioEx on iOS.
+import type { NativeFake } from '../host';
+import { refuse, type AudioWorld } from './world';
+
+export type RemoteKey = 'play' | 'pause' | 'stop' | 'next' | 'previous' | 'headset';
+
+interface Track {
+  title?: string;
+  artist?: string;
+}
+
+interface Options {
+  capabilities?: (string | number)[];
+  progressUpdateEventInterval?: number;
+}
+
+export const TRACK_MS = 60_000;
+const RESET_LAG_MS = 300;
+
+const CAPABILITIES = {
+  play: ['CAPABILITY_PLAY', 0],
+  pause: ['CAPABILITY_PAUSE', 3],
+  stop: ['CAPABILITY_STOP', 4],
+  next: ['CAPABILITY_SKIP_TO_NEXT', 7],
+  previous: ['CAPABILITY_SKIP_TO_PREVIOUS', 8],
+} as const;
+
+export class FakeTrackPlayer implements NativeFake {
+  /** Makes `setupPlayer` hang, as when Android never binds the service. */
+  hangsInSetUp = false;
+  /** Whether iOS halts the player for a call before it says why, or after. */
+  haltsBeforeInterruption = true;
+  wakeLock = false;
+  private setup?: { autoHandleInterruptions?: boolean };
+  private options: Options = {};
+  private queue: Track[] = [];
+  private playWhenReady = false;
+  private suppressed = false;
+  private interrupted = false;
+  private positionMs = 0;
+  private movingSinceMs?: number;
+  private cancelEnd?: () => void;
+  private cancelProgress?: () => void;
+
+  constructor(private readonly world: AudioWorld) {}
+
+  readonly module = {
+    getConstants: (): object =>
+      Object.fromEntries(
+        Object.entries(CAPABILITIES).map(([key, [name, ordinal]]) => [
+          name,
+          this.world.isIos ? key : ordinal,
+        ])
+      ),
+    addListener: (): void => undefined,
+    removeListeners: (): void => undefined,
+    setupPlayer: (setup: object): Promise<unknown> =>
+      this.hangsInSetUp
+        ? new Promise(() => undefined)
+        : this.world.answer(() => {
+            this.setup = this.setup ? refuse('player_already_initialized') : setup;
+          }),
+    updateOptions: this.method((options: Options) => {
+      this.options = options;
+      this.reportProgress();
+    }),
+    add: this.method((tracks: Track[]) => {
+      this.queue.push(...tracks);
+      this.move();
+    }),
+    updateMetadataForTrack: this.method((index: number, track: Track) => {
+      if (!this.queue[index]) refuse('index_out_of_bounds');
+      this.queue[index] = track;
+    }),
+    play: this.method(() => this.play()),
+    pause: this.method(() => this.setPlayWhenReady(false)),
+    getPlayWhenReady: this.method(() => this.playWhenReady),
+    seekTo: this.method((seconds: number) => this.move(seconds * 1000)),
+    reset: (): Promise<unknown> => {
+      const lagMs = this.world.isIos ? 0 : RESET_LAG_MS;
+      return this.method(() => this.reset(lagMs), lagMs)();
+    },
+    acquireWakeLock: this.method(() => void (this.wakeLock = true)),
+    abandonWakeLock: this.method(() => void (this.wakeLock = false)),
+  };
+
+  isPlaying(): boolean {
+    return this.movingSinceMs !== undefined;
+  }
+
+  /** What the lock screen shows, if it has controls for this app. */
+  lockScreen(): Track | undefined {
+    return this.world.isIos && this.world.category !== 'playback' ? undefined : this.queue[0];
+  }
+
+  /** A key only tells JavaScript, and only if it was enabled. */
+  press(key: RemoteKey): void {
+    const { world } = this;
+    if (!this.lockScreen()) return;
+    world.wake();
+    if (key === 'headset' && !world.isIos) return world.emit('remote-play-pause');
+    const command = key === 'headset' ? (this.playWhenReady ? 'pause' : 'play') : key;
+    const capability = world.isIos ? command : CAPABILITIES[command][1];
+    if (this.options.capabilities?.includes(capability)) world.emit(`remote-${command}`);
+  }
+
+  /** Headphones come out, or another app takes the sound for good. Nothing says which. */
+  unplug(): void {
+    if (this.queue.length > 0) this.setPlayWhenReady(false);
+  }
+
+  startCall(): void {
+    const { world } = this;
+    if (world.inCall) return;
+    world.inCall = true;
+    if (this.queue.length === 0) return;
+    if (!world.isIos) return this.suppress(this.setup?.autoHandleInterruptions === true);
+    this.interrupted = true;
+    if (this.haltsBeforeInterruption) this.setPlayWhenReady(false);
+    // Long enough for JavaScript to act on the first event before it hears the second.
+    world.clock.setTimer(
+      () => {
+        if (!this.interrupted) return;
+        world.emit('remote-duck', { paused: true });
+        this.setPlayWhenReady(false);
+      },
+      this.haltsBeforeInterruption ? 100 : 0
+    );
+  }
+
+  endCall({ shouldResume = true } = {}): void {
+    const { world } = this;
+    world.inCall = false;
+    if (!world.isIos) {
+      if (!shouldResume) this.setPlayWhenReady(false);
+      return this.suppress(false);
+    }
+    if (!this.interrupted) return;
+    this.interrupted = false;
+    world.wake();
+    if (shouldResume && this.setup?.autoHandleInterruptions) this.play();
+    world.emit('remote-duck', shouldResume ? { paused: false } : { paused: true, permanent: true });
+  }
+
+  /** The decoder or the audio output gives up. */
+  fail(): void {
+    if (!this.isPlaying()) return;
+    this.world.emit('playback-error', { code: 'failed' });
+    this.move(TRACK_MS);
+  }
+
+  onKill(): void {
+    this.setup = undefined;
+    this.options = {};
+    this.queue = [];
+    this.playWhenReady = this.wakeLock = this.suppressed = false;
+    this.move(0);
+  }
+
+  private method<Args extends unknown[]>(run: (...args: Args) => unknown, lagMs = 0) {
+    return (...args: Args): Promise<unknown> =>
+      this.world.answer(
+        () => (this.setup ? run(...args) : refuse('player_not_initialized')),
+        lagMs
+      );
+  }
+
+  /** During a call, the system takes the request back before anything has played. */
+  private play(): void {
+    const { world } = this;
+    if (!world.inCall) {
+      if (world.isIos && !this.playWhenReady && this.queue.length > 0) world.category = 'playback';
+      return this.setPlayWhenReady(true);
+    }
+    if (!this.playWhenReady)
+      world.emit('playback-play-when-ready-changed', { playWhenReady: true });
+    this.playWhenReady = true;
+    this.setPlayWhenReady(false);
+  }
+
+  private reset(lagMs: number): void {
+    this.setPlayWhenReady(false);
+    const clear = (): void => {
+      this.queue = [];
+      this.suppressed = false;
+      this.move(0);
+    };
+    if (lagMs === 0) clear();
+    else this.world.clock.setTimer(clear, lagMs);
+  }
+
+  private setPlayWhenReady(playWhenReady: boolean): void {
+    if (playWhenReady === this.playWhenReady) return;
+    this.playWhenReady = playWhenReady;
+    this.world.emit('playback-play-when-ready-changed', { playWhenReady });
+    this.move();
+  }
+
+  private suppress(suppressed: boolean): void {
+    if (suppressed === this.suppressed) return;
+    this.suppressed = suppressed;
+    const permanent = !this.playWhenReady;
+    this.world.emit('remote-duck', { paused: suppressed || permanent, permanent });
+    this.move();
+  }
+
+  private position(): number {
+    const nowMs = this.world.clock.now();
+    return this.positionMs + nowMs - (this.movingSinceMs ?? nowMs);
+  }
+
+  /** Starts or stops the track's motion to match the player's state. */
+  private move(toMs = this.position()): void {
+    const { world } = this;
+    const wasPlaying = this.isPlaying();
+    const plays =
+      this.playWhenReady && !this.suppressed && this.queue.length > 0 && toMs < TRACK_MS;
+    this.positionMs = toMs;
+    this.movingSinceMs = plays ? world.clock.now() : undefined;
+    world.setSounding('player', plays);
+    this.cancelEnd?.();
+    if (!plays) return;
+    if (!wasPlaying) world.emit('playback-state', { state: 'playing' });
+    this.cancelEnd = world.clock.setTimer(() => {
+      this.move();
+      world.emit('playback-queue-ended', { track: 0 });
+    }, TRACK_MS - toMs);
+  }
+
+  private reportProgress(): void {
+    const { world } = this;
+    const intervalMs = (this.options.progressUpdateEventInterval ?? 0) * 1000;
+    this.cancelProgress?.();
+    if (intervalMs === 0) return;
+    this.cancelProgress = world.clock.setTimer(() => {
+      const progress = { position: this.position() / 1000, duration: TRACK_MS / 1000, track: 0 };
+      // With no wake lock, a locked Android phone's processor may sleep through it.
+      const isAwake = world.isIos || !world.locked || this.wakeLock;
+      if (this.isPlaying() && isAwake) world.emit('playback-progress-updated', progress);
+      this.reportProgress();
+    }, intervalMs);
+  }
+}
