@@ -15,7 +15,11 @@ export function phoneProject(platform: 'ios' | 'android'): UserWorkspaceConfig {
     root: import.meta.dirname,
     // Presets are listed by hand, or navigation itself would be mocked.
     plugins: [
-      reactNative({ platform, presets: [gestureHandler(), safeAreaContext(), screens()] }),
+      reactNative({
+        platform,
+        transform: ['react-native-keep-awake'],
+        presets: [gestureHandler(), safeAreaContext(), screens()],
+      }),
       ourSetup,
     ],
     test: {
