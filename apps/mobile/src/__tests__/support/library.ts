@@ -1,6 +1,6 @@
 // Journeys through the Library, for a learner whose app is in English.
 import { makeRecords, storeRecords } from '@phrase/stand-ins/factories';
-import { screen } from '@testing-library/react-native';
+import { screen, within } from '@testing-library/react-native';
 import { join } from 'node:path';
 import { expect } from 'vitest';
 import { seeTabs, startSignedIn } from './account';
@@ -17,8 +17,10 @@ export async function startWithRecords(sizes) {
   return learner;
 }
 
-/** A folder's row, which is named by the folder and its count. */
-export const folderRow = name => new RegExp(`^${name} ?(Current)? ?[\\d,]+ sentences?$`);
+/** Waits for a folder's row to show a count, such as "1 sentence". */
+export function seeFolder(name, count) {
+  return eventually(() => within(screen.getByRole('button', { name })).getByText(count));
+}
 
 /** In the Library or the Folder Picker. */
 export async function createFolder(name) {
@@ -32,13 +34,13 @@ export async function createFolder(name) {
 export async function saveToNewFolder(name) {
   await tap('Save');
   await createFolder(name);
-  await tap(folderRow(name));
+  await tap(name);
   await see(`Saved to “${name}”`);
 }
 
 /** From any tab. */
 export async function openFolder(name) {
   await openTab('Library');
-  await tap(folderRow(name));
+  await tap(name);
   await eventually(() => screen.getByRole('button', { name: 'Play all' }));
 }
