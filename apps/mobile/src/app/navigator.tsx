@@ -1,7 +1,7 @@
 // The screen map. Which screens exist depends on the session, so signing out leaves none behind.
-import { NavigationContainer } from '@react-navigation/native';
+import { NavigationContainer, useNavigationContainerRef } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import type { ReactElement, ReactNode } from 'react';
+import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StatusBar } from 'react-native';
 import { useSelector } from 'react-redux';
@@ -25,6 +25,7 @@ import { VoiceScreen } from '../features/speech';
 import { ZoomScreen } from '../features/zoom';
 import { selectPhase, selectProfile } from '../state/session';
 import type { Routes } from '../ui/routes';
+import { backButton, followSystemBack } from './going-back';
 import { useNavigationTheme } from './navigation-theme';
 import { ScreenFrame } from './screen-frame';
 import { Tabs } from './tabs';
@@ -47,17 +48,19 @@ export function Navigator(): ReactNode {
   const theme = useNavigationTheme();
   const phase = useSelector(selectPhase);
   const hasProfile = useSelector(selectProfile) !== null;
+  const navigation = useNavigationContainerRef<Routes>();
+  useEffect(() => followSystemBack?.(navigation), [navigation]);
   if (phase === 'starting') return <StartingScreen />;
 
   return (
-    <NavigationContainer theme={theme} documentTitle={{ enabled: false }}>
+    <NavigationContainer ref={navigation} theme={theme} documentTitle={{ enabled: false }}>
       <StatusBar barStyle={theme.dark ? 'light-content' : 'dark-content'} />
       <Stack.Navigator
         screenLayout={framed}
         screenOptions={{
           orientation: 'portrait_up',
           headerTitleAlign: 'center',
-          headerBackButtonDisplayMode: 'minimal',
+          ...backButton,
         }}
       >
         {phase === 'signedOut' && (
