@@ -1,0 +1,113 @@
+// What only the browser build has to get right.
+import sharp from 'sharp';
+import { expect } from 'vitest';
+import { test } from './support/browser';
+import { learnerAt, picture } from './support/learner';
+
+/** Everything that the origin stores, with binary values as Latin-1 text. */
+async function readStorage() {
+  const done = request =>
+    new Promise(resolve => (request.onsuccess = () => resolve(request.result)));
+  async function flatten(value) {
+    if (value instanceof Blob) return flatten(new Uint8Array(await value.arrayBuffer()));
+    if (value instanceof ArrayBuffer || ArrayBuffer.isView(value))
+      return new TextDecoder('latin1').decode(value);
+    if (typeof value !== 'object' || !value) return String(value);
+    return (await Promise.all(Object.entries(value).flat().map(flatten))).join('\n');
+  }
+  const found = [{ ...localStorage }, { ...sessionStorage }, document.cookie];
+  for (const { name } of await indexedDB.databases()) {
+    const db = await done(indexedDB.open(name));
+    for (const storeName of db.objectStoreNames) {
+      const store = db.transaction(storeName).objectStore(storeName);
+      found.push(name, await Promise.all([done(store.getAllKeys()), done(store.getAll())]));
+    }
+    db.close();
+  }
+  for (const name of await caches.keys()) {
+    found.push((await (await caches.open(name)).keys()).map(request => request.url));
+  }
+  return flatten(found);
+}
+
+test('deletion leaves no e-mail, uid, prompt or photo in the browser', async ({ open }) => {
+  const learner = learnerAt(await open());
+  const { page, control } = learner;
+  const { email, uid } = await learner.signUp();
+  const prompt = 'Is the quokka soup spicy?';
+  await control('New').click();
+  await control('Free ask / Follow-up', 'radio').click();
+  await learner.attach(await picture());
+  await control('Remove photo 1').waitFor();
+  await learner.send(prompt);
+  await control('Reply', 'group').waitFor();
+  await learner.back();
+
+  const planted = [email, uid, prompt, 'JFIF'];
+  const present = async () => {
+    const stored = await page.evaluate(readStorage);
+    return planted.filter(trace => stored.includes(trace));
+  };
+  expect(await present()).toEqual(planted);
+  await learner.deleteAccount();
+  expect(await present()).toEqual([]);
+});
+
+test('a large photo is sent as a JPEG of 1600 px', async ({ open, front }) => {
+  const learner = learnerAt(await open());
+  await learner.signUp();
+  await learner.control('New').click();
+  await learner.control('Free ask / Follow-up', 'radio').click();
+  await learner.attach(await picture(3000, 4000));
+  await learner.control('Remove photo 1').waitFor();
+  await learner.control('Send').click();
+  await learner.control('Reply', 'group').waitFor();
+  const [form] = front.received('POST /media');
+  const jpeg = form.subarray(form.indexOf('\r\n\r\n') + 4);
+  expect(await sharp(jpeg).metadata()).toMatchObject({ format: 'jpeg', width: 1200, height: 1600 });
+});
+
+test('an export restores into another account', async ({ open }) => {
+  const first = learnerAt(await open());
+  await first.signUp();
+  await first.ask('Where is the station?');
+  await first.saveTo('Travel', { create: true });
+  await first.back();
+  await first.openTab('settings');
+  const download = first.page.waitForEvent('download');
+  await first.control('Export my data').click();
+  const file = await (await download).path();
+
+  const second = learnerAt(await open());
+  await second.signUp();
+  await second.openTab('settings');
+  const chooser = second.page.waitForEvent('filechooser');
+  await second.control('Restore from an export').click();
+  await (await chooser).setFiles(file);
+  await second.text('Restored').waitFor();
+  await second.openFolder('Travel');
+  await expect.poll(() => second.text('駅はどこですか。').isVisible()).toBe(true);
+});
+
+test('a second tab waits for the first, then has its records', async ({ open }) => {
+  const first = learnerAt(await open());
+  await first.signUp();
+  await first.ask('Where is the station?');
+  const second = learnerAt(await first.page.context().newPage());
+  await second.page.goto(first.page.url());
+  await second.text('Already open in another tab').waitFor();
+  await first.page.close();
+  await expect.poll(() => second.row('Where is the station?').isVisible()).toBe(true);
+});
+
+test("the browser's Back closes one screen at a time", async ({ open }) => {
+  const { page, control, text, signUp, ask } = learnerAt(await open());
+  await signUp();
+  await ask('Where is the station?');
+  await control('Zoom').click();
+  await control('Replay').waitFor();
+  await page.goBack();
+  await control('Send').waitFor();
+  await page.goBack();
+  await expect.poll(() => text('Library').isVisible()).toBe(true);
+});
