@@ -38,10 +38,10 @@ async function connect(name: string, unlock: () => void): Promise<Database> {
       const image = memory.export();
       await set(name, image, files);
       saved = image;
-    } catch (error) {
+    } catch (cause) {
       memory.close();
       memory = new engine.Database(saved);
-      throw error;
+      throw new Error('The browser did not store the database', { cause });
     }
   }
 
