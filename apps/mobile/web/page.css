@@ -33,3 +33,19 @@ body {
   overflow: hidden;
   clip-path: inset(50%);
 }
+
+/* Outside the border, so that a field in error stays red while it has the focus. */
+input:focus-visible,
+textarea:focus-visible {
+  outline: 2px solid light-dark(#006b7a, #00d9ff);
+  outline-offset: 1px;
+}
+
+/* Japanese and Korean break between phrases rather than inside a word. */
+[dir]:lang(ja) {
+  word-break: auto-phrase;
+}
+
+[dir]:lang(ko) {
+  word-break: keep-all;
+}

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { Text, type TextProps } from 'react-native';
-import { textStyles, useColors, type ColorName } from './theme';
+import { BAR_MAX_SCALE, textStyles, useColors, type ColorName } from './theme';
 
 export interface AppTextProps extends TextProps {
   variant?: keyof typeof textStyles;
@@ -21,6 +21,7 @@ export function AppText({
   return (
     <Text
       accessibilityLanguage={rest.lang}
+      maxFontSizeMultiplier={variant.startsWith('bar') ? BAR_MAX_SCALE : undefined}
       style={[
         textStyles[variant],
         { color: colors[color] },

@@ -93,7 +93,8 @@ export function Row(props: RowProps): ReactNode {
           </AppText>
         ) : null}
       </View>
-      {checked && <Icon name="check" color="primary" />}
+      {checked === true && <Icon name="radiobox-marked" color="primary" />}
+      {checked === false && <Icon name="radiobox-blank" />}
       {chevron && <Icon name="chevron-right" />}
     </>
   );

@@ -1,4 +1,5 @@
-/** A text size that follows the system's text scale, which phones apply by themselves. */
-export function scalable(points: number): number {
-  return points;
-}
+/**
+ * A text size that follows the system's text scale, up to `maxScale`. Phones do both by themselves,
+ * given `maxFontSizeMultiplier`.
+ */
+export const scalable: (points: number, maxScale?: number) => number = points => points;

@@ -1,4 +1,5 @@
 /** Browsers scale only relative units, which react-native-web passes through as they are. */
-export function scalable(points: number): string {
-  return `${points / 16}rem`;
+export function scalable(points: number, maxScale?: number): string {
+  const size = `${points / 16}rem`;
+  return maxScale ? `min(${size}, ${points * maxScale}px)` : size;
 }

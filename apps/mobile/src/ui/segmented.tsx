@@ -39,7 +39,7 @@ export function Segmented<Value extends string>({
             ]}
           >
             <AppText
-              variant={checked ? 'smallLabel' : 'note'}
+              variant={checked ? 'barLabel' : 'barNote'}
               color={checked ? 'primary' : 'muted'}
               centered
             >

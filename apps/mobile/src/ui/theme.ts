@@ -49,10 +49,18 @@ export const TOUCH_SIZE = 48;
 function textStyle(
   size: number,
   lineHeight: number,
-  fontWeight: TextStyle['fontWeight']
+  fontWeight: TextStyle['fontWeight'],
+  maxScale?: number
 ): TextStyle {
-  return { fontSize: scalable(size), lineHeight: scalable(lineHeight), fontWeight };
+  return {
+    fontSize: scalable(size, maxScale),
+    lineHeight: scalable(lineHeight, maxScale),
+    fontWeight,
+  };
 }
+
+/** Bars that never scroll away grow less than the content, or large text would leave it no room. */
+export const BAR_MAX_SCALE = 1.3;
 
 export const textStyles = {
   display: textStyle(28, 34, '700'),
@@ -62,6 +70,8 @@ export const textStyles = {
   body: textStyle(16, 24, '400'),
   smallLabel: textStyle(14, 20, '600'),
   note: textStyle(14, 20, '400'),
+  barLabel: textStyle(14, 20, '600', BAR_MAX_SCALE),
+  barNote: textStyle(14, 20, '400', BAR_MAX_SCALE),
 };
 
 export function useIsDark(): boolean {
