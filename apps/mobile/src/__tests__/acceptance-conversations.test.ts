@@ -13,7 +13,7 @@ function suggestionLines() {
   const reply = screen.getByLabelText('Reply');
   const texts = visibleTexts(within(reply)).join('\n');
   return texts
-    .split(/\nSave\nZoom\nCopy\n?/)
+    .split(/\nSave\nZoom\n?/)
     .filter(Boolean)
     .map(lines => lines.split('\n'));
 }

@@ -10,7 +10,7 @@ import { PhotoError, type PickedUri } from './photo-types';
 const WRITE_FAILED = /Can't save|output path|ENOSPC|No space/;
 
 const folderOf = (uid: string): string => documentPath(`photos/${uid}`);
-const uriOf = (uid: string, name: string): string => `file://${folderOf(uid)}/${name}`;
+const uriOf = (uid: string, name: string): string => encodeURI(`file://${folderOf(uid)}/${name}`);
 
 /** Resolves with the stored photo's name, or rejects with a `PhotoError`. */
 export async function keepPhoto(uid: string, picked: PickedUri): Promise<string> {

@@ -1,6 +1,6 @@
 import { memo, useRef, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 import { RectButton, Swipeable } from 'react-native-gesture-handler';
 import type { Conversation } from '../../records/types';
 import { AppText } from '../../ui/app-text';
@@ -29,6 +29,7 @@ export const ConversationRow = memo(function ConversationRow({
     <Swipeable
       ref={swipeable}
       overshootRight={false}
+      useNativeAnimations={Platform.OS !== 'web'}
       renderRightActions={() => (
         <View aria-hidden style={[styles.behind, { backgroundColor: colors.danger }]}>
           <Icon name="trash-can-outline" color="onDanger" />

@@ -1,13 +1,14 @@
 // The AI's turn. One tree serves the preview and the stored reply, so nothing blinks between them.
 import { useNavigation } from '@react-navigation/native';
-import type { ReactNode } from 'react';
+import { useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { copyText } from '../../device/clipboard';
 import type { ShownMessage } from '../../records/exchanges';
 import type { Message, Sentence, Suggestion } from '../../records/types';
+import { announce } from '../../ui/announce';
 import { AppText } from '../../ui/app-text';
-import { Button } from '../../ui/button';
+import { Button, IconButton } from '../../ui/button';
 import { Icon } from '../../ui/icon';
 import { radius, space, useColors } from '../../ui/theme';
 import { showToast } from '../../ui/toast';
@@ -22,7 +23,15 @@ function CopyButton({ text }: { text: string }): ReactNode {
       () => showToast(t('copied')),
       () => showToast(t('copyFailed'))
     );
-  return <Button kind="plain" icon="content-copy" label={t('copy')} onPress={copy} />;
+  return (
+    <IconButton
+      icon="content-copy"
+      color="primary"
+      label={t('copy')}
+      onPress={copy}
+      style={styles.copy}
+    />
+  );
 }
 
 function Card({ body, children }: { body: ReactNode; children: ReactNode }): ReactNode {
@@ -93,6 +102,9 @@ export function Reply({ mode, message, request, highlighted, onSave }: ReplyProp
   const colors = useColors();
   const sentences = message?.suggestions ?? request?.preview ?? [];
   const glow = { backgroundColor: colors.tint, borderColor: colors.primary };
+  useEffect(() => {
+    if (highlighted) announce(t('source'));
+  }, [highlighted, t]);
   return (
     <View
       role="group"
@@ -141,6 +153,7 @@ const styles = StyleSheet.create({
   caption: { paddingHorizontal: space.md, paddingTop: space.xs },
   card: { borderRadius: radius.bubble, overflow: 'hidden' },
   actions: { flexDirection: 'row', flexWrap: 'wrap', paddingHorizontal: space.xs },
+  copy: { marginLeft: 'auto' },
   answer: { paddingHorizontal: space.lg, paddingTop: space.md },
   line: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   shrink: { flexShrink: 1 },

@@ -13,7 +13,7 @@ import { extendSpan } from './spans';
 import { SteadyScroll } from './steady-scroll';
 
 /** How much shows of what is above the question, as a sign that there is more. */
-const PEEK = 40;
+const PEEK = 24;
 /** The least that a question takes of the view, with the space around it. */
 const QUESTION_ROOM = 88;
 
@@ -66,8 +66,8 @@ export const Transcript = memo(function Transcript(props: TranscriptProps): Reac
       const below = contentSize.height - contentOffset.y - screenful;
       setAway(below > screenful * 1.5);
       if (landing.key !== landed.key) return;
-      if (hasEarlier && contentOffset.y < screenful / 2) extend('earlier');
-      else if (hasLater && below < screenful / 2) extend('later');
+      if (hasEarlier && contentOffset.y < screenful) extend('earlier');
+      else if (hasLater && below < screenful) extend('later');
     }
 
     return (

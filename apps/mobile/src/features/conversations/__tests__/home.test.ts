@@ -57,6 +57,14 @@ test('a swipe asks first, and a delete that fails removes nothing', async () => 
   await swipe();
   await tap('Delete');
   await eventually(() => expect(titles()).toEqual(['Conversation 1']));
+  const { db } = (await import('../../../state/account-scope')).currentScope();
+  expect(await db.select('SELECT text FROM messages')).toEqual([
+    { text: 'Question 1' },
+    { text: '' },
+  ]);
+  expect(await db.select('SELECT translation FROM suggestions')).toEqual([
+    { translation: 'Where is exit 1?' },
+  ]);
 });
 
 test('deleting a conversation cancels its request', async () => {
