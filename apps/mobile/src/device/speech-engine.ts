@@ -50,9 +50,9 @@ function iosEngine(): SpeechEngine {
     },
     probe: async () => undefined,
     async tune({ id }, rate) {
-      options = { iosVoiceId: id, rate: IOS_RATES[rate] };
+      options = { rate: IOS_RATES[rate] };
       await Promise.all([
-        // `speak` would take an unknown id, and read the text in the phone's own language.
+        // Given an unknown `iosVoiceId`, `speak` would read the text in the phone's own language.
         Tts.setDefaultVoice(id),
         // 'ignore' changes the session's category, which costs a review its lock-screen controls.
         Tts.setIgnoreSilentSwitch(audioSession.heldByReview ? 'inherit' : 'ignore'),

@@ -16,7 +16,7 @@ export async function readOpening(
   folderId: string,
   shuffle: boolean
 ): Promise<SavedSentence[]> {
-  const pages = shuffle ? Math.ceil((await countSentences(db, folderId)) / OPENING_SIZE) : 1;
-  const offset = Math.floor(Math.random() * pages) * OPENING_SIZE;
+  const index = shuffle ? Math.floor(Math.random() * (await countSentences(db, folderId))) : 0;
+  const offset = index - (index % OPENING_SIZE);
   return listSavedSentences(db, folderId, { offset, limit: OPENING_SIZE });
 }

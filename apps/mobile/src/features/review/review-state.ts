@@ -2,6 +2,7 @@
 import { NO_REVIEW, ReviewLoop, type ReviewState } from '@phrase/playback';
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import { t } from 'i18next';
+import { AppState as Foreground } from 'react-native';
 import { createReviewSession } from '../../device/review-session';
 import { listSavedSentences } from '../../records/saved-sentences';
 import type { SavedSentence } from '../../records/types';
@@ -70,9 +71,21 @@ function endReview(): void {
   loop.stop();
 }
 
+/** The loop's latest state, if it came while the app was in the background. */
+let unseen: Review | undefined;
+
+function show(state: Review): AppThunk {
+  return dispatch => {
+    unseen = undefined;
+    dispatch(slice.actions.changed(state));
+  };
+}
+
 function reflect(state: ReviewState<SavedSentence>): AppThunk {
   return dispatch => {
-    dispatch(slice.actions.changed(state));
+    // Nothing is drawn for a phone in a pocket.
+    if (Foreground.currentState === 'background') unseen = state;
+    else dispatch(show(state));
     if (state.status === 'idle') return replaceRun();
     // The rest of a long folder is read only once nobody is waiting for the first sound.
     if (run && !run.subscription && (state.speaking || state.status === 'paused')) {
@@ -85,6 +98,7 @@ function reflect(state: ReviewState<SavedSentence>): AppThunk {
 export function startReview(): AppThunk {
   return (dispatch, getState) => {
     dispatch(startSpeech());
+    Foreground.addEventListener('change', () => unseen && dispatch(show(unseen)));
     loop = new ReviewLoop({
       speaker,
       taps,
@@ -107,12 +121,12 @@ export function playFolder(folderId: string): AppThunk<Promise<void>> {
     const request = ++lastRequest;
     endReview();
     signal.addEventListener('abort', endReview);
-    dispatch(slice.actions.changed({ ...NO_REVIEW, opening: true }));
+    dispatch(show({ ...NO_REVIEW, opening: true }));
     const { shuffle } = selectReviewSettings(getState());
     const sentences = await readOpening(db, folderId, shuffle).catch(() => undefined);
     if (signal.aborted || request !== lastRequest) return;
     if (!sentences) showToast(t('readFailed'));
-    dispatch(slice.actions.changed(NO_REVIEW));
+    dispatch(show(NO_REVIEW));
     replaceRun({ folderId });
     loop.start(sentences ?? []);
   };

@@ -1,0 +1,58 @@
+import { screen } from '@testing-library/react-native';
+import { expect, test } from 'vitest';
+import { eventually, tap } from './support/app';
+import { silences } from './support/audio';
+import { player, tts, world } from './support/native/audio';
+import {
+  listenFor,
+  lockPhone,
+  returnToApp,
+  slide,
+  startPlaying,
+  target,
+  translation,
+} from './support/review';
+
+/** Resolves to what was heard from "Play all" on, with the phone locked and its timers frozen. */
+async function playLockedFor(ms) {
+  await startPlaying(3);
+  await slide('Gap', 2);
+  await slide('Speed', 0.75);
+  await tap('After', 'radio');
+  await tap('End review');
+  await listenFor(1000);
+
+  const earlier = world.heard.length;
+  await tap('Play all');
+  await eventually(() => screen.getByTestId('speaking'));
+  Object.assign(world, { silentSwitch: true, bridgeMs: 3 });
+  tts.box.startMs = 40;
+  lockPhone();
+  await listenFor(ms);
+  returnToApp();
+  return world.heard.slice(earlier).filter(({ endMs }) => endMs !== undefined);
+}
+
+function expectRounds(heard) {
+  const round = [1, 2, 3].flatMap(n => [
+    { text: target(n), tag: 'ja-JP' },
+    { text: translation(n), tag: 'en-US' },
+  ]);
+  const clearly = { speed: 0.75, whole: true, audible: true };
+  expect(heard).toMatchObject(heard.map((_, index) => ({ ...round[index % 6], ...clearly })));
+  const gaps = silences(heard).filter((_, index) => index % 2 === 1);
+  expect(gaps.filter(gapMs => Math.abs(gapMs - 2000) > 300)).toEqual([]);
+}
+
+test('check 7: Review loop', async () => {
+  const heard = await playLockedFor(40_000);
+  expect(heard.length).toBeGreaterThan(2 * 6);
+  expectRounds(heard);
+});
+
+test('the review loop lasts an hour on a locked phone', async () => {
+  const heard = await playLockedFor(3_600_000);
+  expect(world.clock.now() - heard.at(-1).endMs).toBeLessThan(5000);
+  expect(player.isPlaying()).toBe(true);
+  expectRounds(heard);
+});

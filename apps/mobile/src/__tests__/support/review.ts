@@ -1,0 +1,48 @@
+// Journeys through the Review Player, for a learner whose app is in English.
+import { act, fireEvent, screen } from '@testing-library/react-native';
+import { DeviceEventEmitter } from 'react-native';
+import { expect } from 'vitest';
+import { eventually, tap } from './app';
+import { openFolder, startWithRecords } from './library';
+import { world } from './native/audio';
+
+/** The texts of `startWithRecords`' saved sentence n. */
+export const target = n => `${n}番の出口はどこですか。`;
+export const translation = n => `Where is exit ${n}?`;
+
+/** Lets audio time pass while the app is on screen. */
+export const listenFor = ms => act(() => world.clock.advance(ms));
+
+export const hear = text => eventually(() => expect(world.heard.at(-1)?.text).toBe(text));
+
+export async function slide(label, value) {
+  fireEvent(await eventually(() => screen.getByLabelText(label)), 'valueChange', value);
+}
+
+const moveApp = state =>
+  act(() => DeviceEventEmitter.emit('appStateDidChange', { app_state: state }));
+
+export function lockPhone() {
+  world.lock();
+  moveApp('background');
+}
+
+export function returnToApp() {
+  world.unlock();
+  moveApp('active');
+}
+
+/** Opens a new account's only folder. */
+export async function openFolderOf(savedSentences) {
+  const learner = await startWithRecords({ savedSentences });
+  await openFolder('Folder 1');
+  return learner;
+}
+
+/** Ends in the Review Player, with the first sentence being said. */
+export async function startPlaying(savedSentences = 3) {
+  const learner = await openFolderOf(savedSentences);
+  await tap('Play all');
+  await hear(target(1));
+  return learner;
+}

@@ -1,0 +1,121 @@
+import { screen } from '@testing-library/react-native';
+import { expect, test } from 'vitest';
+import {
+  newLearner,
+  seeTabs,
+  signOut,
+  startSignedIn,
+  submitWelcome,
+} from '../../../__tests__/support/account';
+import {
+  eventually,
+  launchApp,
+  openTab,
+  relaunchApp,
+  see,
+  tap,
+} from '../../../__tests__/support/app';
+import { isSpeaking } from '../../../__tests__/support/audio';
+import { goBack } from '../../../__tests__/support/conversation';
+import { tts, world } from '../../../__tests__/support/native/audio';
+import { netInfo } from '../../../__tests__/support/native/basics';
+import {
+  hear,
+  listenFor,
+  openFolderOf,
+  returnToApp,
+  slide,
+  target,
+} from '../../../__tests__/support/review';
+
+const INSTALL = 'Install a Japanese voice in system settings';
+const pulsing = () => screen.queryAllByTestId('speaking').length;
+
+/** Returns a function that installs it again. */
+function removeJapaneseVoice() {
+  const all = tts.voices;
+  tts.voices = all.filter(({ language }) => language !== 'ja-JP');
+  return () => (tts.voices = all);
+}
+
+async function openVoiceScreen() {
+  await openTab('Settings');
+  await tap(/Voice/);
+}
+
+test('a tapped sentence plays offline, and pulses until it ends', async () => {
+  await openFolderOf(2);
+  netInfo.setOnline(false);
+  await tap(target(2));
+  await hear(target(2));
+  expect(pulsing()).toBe(1);
+  await listenFor(5000);
+  expect(pulsing()).toBe(0);
+  expect(world.heard).toMatchObject([{ tag: 'ja-JP', speed: 1, whole: true }]);
+});
+
+test('a missing voice is explained beside the sentence, until it is installed', async () => {
+  const install = removeJapaneseVoice();
+  await openFolderOf(1);
+  await tap(target(1));
+  await see(INSTALL);
+  expect(screen.getByText(target(1))).toBeOnTheScreen();
+  if (world.isIos) await see(/Settings › Accessibility/);
+  else {
+    await tap('Open settings');
+    expect(tts.opened).toEqual(['install voices']);
+  }
+  install();
+  returnToApp();
+  await eventually(() => expect(screen.queryByText(INSTALL)).toBeNull());
+  expect(world.heard).toEqual([]);
+});
+
+test('an engine that goes silent ends in a message', async () => {
+  await openFolderOf(1);
+  tts.box.faults.push('neverStarts');
+  await tap(target(1));
+  await listenFor(10_000);
+  await see("Couldn't play the sentence");
+  await tap(target(1));
+  await hear(target(1));
+  expect(screen.queryByText("Couldn't play the sentence")).toBeNull();
+});
+
+test('Language Setup warns of a missing voice, and still leads to Home', async () => {
+  removeJapaneseVoice();
+  await launchApp();
+  await submitWelcome('Sign up', newLearner());
+  await tap('Japanese', 'radio');
+  await see(INSTALL);
+  await tap('French', 'radio');
+  expect(screen.queryByText(INSTALL)).toBeNull();
+  await tap('Japanese', 'radio');
+  await tap('Continue');
+  await seeTabs();
+});
+
+test('the chosen voice and speed are previewed, and outlast a restart', async () => {
+  tts.voices = [...tts.voices, { id: 'otoya', name: 'Otoya', language: 'ja-JP', quality: 100 }];
+  await startSignedIn();
+  await openVoiceScreen();
+  await slide('Speed', 1.2500001);
+  await tap(/Otoya/, 'radio');
+  await eventually(() => expect(world.heard).toHaveLength(1));
+  await relaunchApp();
+  await openVoiceScreen();
+  await eventually(() => screen.getByRole('radio', { name: /Otoya/, checked: true }));
+  await tap('Hear a sample');
+  const chosen = { voiceId: 'otoya', speed: 1.25 };
+  await eventually(() => expect(world.heard).toMatchObject([chosen, chosen]));
+});
+
+test('signing out silences a tapped sentence', async () => {
+  await startSignedIn();
+  await openVoiceScreen();
+  await tap('Hear a sample');
+  await eventually(() => expect(isSpeaking()).toBe(true));
+  goBack();
+  await signOut();
+  expect(isSpeaking()).toBe(false);
+});
