@@ -112,19 +112,6 @@ test('a reply arrives after the learner has left the chat', async () => {
   expect(requestsTo(SAY)).toHaveLength(1);
 });
 
-test('a starter asks in the learner’s language, and its reply can be copied', async () => {
-  await startSignedIn({ nativeLang: 'de', targetLang: 'fr' });
-  await tap('Neu');
-  await see('Demo: Beispiele, keine echte KI');
-  await tap('Die Rechnung, bitte');
-  await eventually(() => screen.getByLabelText('Antwort'));
-  await tap('Kopieren');
-
-  await see('Kopiert');
-  expect(clipboard.text()).toMatch(/^L’addition/);
-  expect(requestsTo(SAY)).toMatchObject([{ nativeLang: 'de', text: 'Die Rechnung, bitte' }]);
-});
-
 test('the model’s download is followed until it is ready', async () => {
   await startSignedIn();
   const health = model =>
@@ -141,4 +128,17 @@ test('the model’s download is followed until it is ready', async () => {
   await eventually(() => expect(screen.queryByText(/downloading/)).toBeNull());
   await tap('Free ask / Follow-up', 'radio');
   expect(screen.queryByText(/Demo|only reads the text/)).toBeNull();
+});
+
+test('a starter asks in the learner’s language, and its reply can be copied', async () => {
+  await startSignedIn({ nativeLang: 'de', targetLang: 'fr' });
+  await tap('Neu');
+  await see('Demo: Beispiele, keine echte KI');
+  await tap('Die Rechnung, bitte');
+  await eventually(() => screen.getByLabelText('Antwort'));
+  await tap('Kopieren');
+
+  await see('Kopiert');
+  expect(clipboard.text()).toMatch(/^L’addition/);
+  expect(requestsTo(SAY)).toMatchObject([{ nativeLang: 'de', text: 'Die Rechnung, bitte' }]);
 });
