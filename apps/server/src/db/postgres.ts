@@ -1,9 +1,19 @@
+import { Socket } from 'node:net';
 import { Kysely, PostgresDialect } from 'kysely';
 import pg from 'pg';
 import type { Log } from '../log';
 import type { Backend } from './backend';
 
 const TIMEOUT_MS = 10_000;
+
+/**
+ * Closes a connection that has gone silent. The driver's own `query_timeout` would return it to
+ * the pool with its transaction open, where later writes could be acknowledged and then lost.
+ */
+function impatientSocket(): Socket {
+  const socket = new Socket();
+  return socket.setTimeout(2 * TIMEOUT_MS, () => socket.destroy());
+}
 
 export function openPostgres(url: string, log: Log): Backend {
   const types = new pg.TypeOverrides();
@@ -12,10 +22,10 @@ export function openPostgres(url: string, log: Log): Backend {
   const pool = new pg.Pool({
     connectionString: url,
     types,
-    keepAlive: true,
+    stream: impatientSocket,
     connectionTimeoutMillis: TIMEOUT_MS,
     statement_timeout: TIMEOUT_MS,
-    query_timeout: 2 * TIMEOUT_MS,
+    idleTimeoutMillis: TIMEOUT_MS,
     idle_in_transaction_session_timeout: TIMEOUT_MS,
   });
   // Unheard, these events end the process when the database restarts. A query fails by itself.

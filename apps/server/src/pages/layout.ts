@@ -14,9 +14,9 @@ const STYLE = `
 * { box-sizing: border-box; }
 body { max-width: 42rem; margin: 0 auto; padding: 1rem 1rem 3rem; background: var(--ground);
   color: var(--text); font: 1rem/1.5 system-ui, sans-serif; overflow-wrap: anywhere; }
-nav { display: flex; flex-wrap: wrap; column-gap: 1.25rem; }
-nav a { padding: 0.75rem 0; }
-nav a:first-child { margin-right: auto; font-weight: 600; text-decoration: none; }
+header, footer { display: flex; flex-wrap: wrap; column-gap: 1.5rem; }
+header a, footer a { padding: 0.75rem 0; }
+header a { font-weight: 600; text-decoration: none; }
 h1 { font-size: 1.75rem; line-height: 1.25; }
 h2 { margin-top: 2rem; font-size: 1.25rem; }
 a { color: var(--primary); }
@@ -52,15 +52,15 @@ export function page(title: string, content: Markup): Markup {
         ${raw(`<style>${STYLE}</style>`)}
       </head>
       <body>
-        <nav>
-          <a href="./">Phrase Collector</a>
-          <a href="privacy">Privacy</a>
-          <a href="delete-account">Delete account</a>
-        </nav>
+        <header><a href="./">Phrase Collector</a></header>
         <main>
           <h1>${title}</h1>
           ${content}
         </main>
+        <footer>
+          <a href="privacy">Privacy</a>
+          <a href="delete-account">Delete account</a>
+        </footer>
       </body>
     </html>`;
 }
