@@ -3,5 +3,5 @@ import { startCluster } from './postgres';
 export default async function setUp(project) {
   const cluster = await startCluster();
   project.provide('postgresUrl', cluster.url);
-  return async () => void (await cluster.remove());
+  return cluster.remove;
 }

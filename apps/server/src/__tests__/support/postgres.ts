@@ -1,5 +1,5 @@
 // A throwaway PostgreSQL cluster on loopback.
-import { execFile, execFileSync } from 'node:child_process';
+import { execFile, execFileSync, spawnSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
 import { chownSync, existsSync, mkdtempSync, readdirSync, rmSync, writeFileSync } from 'node:fs';
@@ -60,11 +60,21 @@ export async function startCluster() {
   const options = `-h 127.0.0.1 -p ${port} -k '' -N 300 -c fsync=off`;
   const start = () => run('pg_ctl', '-w', '-l', 'log', '-o', options, 'start');
   const crash = () => run('pg_ctl', '-w', '-m', 'immediate', 'stop');
+  function remove() {
+    process.off('exit', remove);
+    spawnSync(join(findPostgres(), 'pg_ctl'), ['-D', 'data', '-m', 'immediate', 'stop'], {
+      ...owner,
+      cwd: home,
+    });
+    rmSync(home, { recursive: true, force: true });
+  }
+  // The cluster detaches, so an interrupted run would leave it behind.
+  process.on('exit', remove);
   await start();
   return {
     url: `postgres://test:${password}@127.0.0.1:${port}/postgres`,
     start,
     crash,
-    remove: () => crash().finally(() => rmSync(home, { recursive: true, force: true })),
+    remove,
   };
 }

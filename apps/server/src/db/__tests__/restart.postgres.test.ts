@@ -9,7 +9,7 @@ it('answers 503, never 401, while PostgreSQL restarts, and then carries on', asy
     'the PostgreSQL suite needs `sudo apt install postgresql` or `brew install postgresql`'
   );
   const cluster = await startCluster();
-  onTestFinished(async () => void (await cluster.remove()));
+  onTestFinished(cluster.remove);
   const api = await testServer({ storage: await newStorage(cluster.url) });
   const learner = await api.join();
   await api.say(learner);
