@@ -1,13 +1,12 @@
 // Reads the text in photos, in memory only, for a model that cannot see.
-import type { Line, Page, Worker } from 'tesseract.js';
+import type { Line, Page } from 'tesseract.js';
 import { FairQueue } from '../queue';
+import { evenLight } from './even-light';
 import type { OcrData } from './ocr-data';
 
 // Tesseract finds "letters" in any texture, but with little confidence.
-const MIN_CONFIDENCE = 55;
-const SURE_CONFIDENCE = 85;
-// Sauvola's method copes with shadows. Otsu's is better for light text on a dark board.
-const THRESHOLDING = ['2', '0'];
+const MIN_LINE_CONFIDENCE = 45;
+const MIN_PAGE_CONFIDENCE = 35;
 // A path in the reader's own in-memory file system. Otherwise it prints to the terminal.
 const QUIET = 'debug_file /dev/null';
 const JAPANESE = String.raw`[\p{scx=Han}\p{scx=Hiragana}\p{scx=Katakana}]`;
@@ -22,9 +21,10 @@ function confidenceOf({ words }: Line): number {
 }
 
 function legibleText(page: Page): string {
+  if (page.confidence < MIN_PAGE_CONFIDENCE) return '';
   const text = (page.blocks ?? [])
     .flatMap(block => block.paragraphs.flatMap(paragraph => paragraph.lines))
-    .filter(line => confidenceOf(line) >= MIN_CONFIDENCE && /[\p{L}\p{N}]/u.test(line.text))
+    .filter(line => confidenceOf(line) >= MIN_LINE_CONFIDENCE && /[\p{L}\p{N}]/u.test(line.text))
     // A wide gap, as before a price, tends to be read as underscores.
     .map(line =>
       line.text
@@ -36,19 +36,8 @@ function legibleText(page: Page): string {
   return /\p{L}{3}|[\p{sc=Han}\p{sc=Hangul}]\p{L}/u.test(text) ? text : '';
 }
 
-async function readPhoto(worker: Worker, photo: Uint8Array): Promise<string> {
-  let best: Page | undefined;
-  for (const method of THRESHOLDING) {
-    const settings = { rotateAuto: true, thresholding_method: method };
-    const { data: page } = await worker.recognize(Buffer.from(photo), settings, { blocks: true });
-    if (!best || page.confidence > best.confidence) best = page;
-    if (best.confidence >= SURE_CONFIDENCE) break;
-  }
-  return best ? legibleText(best) : '';
-}
-
 async function recognise(photos: Uint8Array[], data: OcrData, signal: AbortSignal) {
-  const { createWorker, OEM } = await import('tesseract.js');
+  const { createWorker, OEM, PSM } = await import('tesseract.js');
   const { code, langPath, gzip } = data;
   // Started with no language, since a failure to load one at the start never settles.
   const worker = await createWorker([], OEM.LSTM_ONLY, {
@@ -58,10 +47,15 @@ async function recognise(photos: Uint8Array[], data: OcrData, signal: AbortSigna
     // Without a handler, a failed job also throws where nothing can catch it.
     errorHandler: () => {},
   });
+  // As one column, so that a dish and its price stay on one line.
+  const settings = { rotateAuto: true, tessedit_pageseg_mode: PSM.SINGLE_COLUMN };
   const read = async () => {
     await worker.reinitialize(code, OEM.LSTM_ONLY, QUIET);
     const texts: string[] = [];
-    for (const photo of photos) texts.push(await readPhoto(worker, photo));
+    for (const photo of photos) {
+      const result = await worker.recognize(await evenLight(photo), settings, { blocks: true });
+      texts.push(legibleText(result.data));
+    }
     return texts;
   };
   try {
