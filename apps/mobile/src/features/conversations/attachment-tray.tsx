@@ -50,7 +50,7 @@ export function AttachmentTray({ names, attachments, textOnly }: AttachmentTrayP
   const colors = useColors();
   const { busy, problem, remove, dismissProblem } = attachments;
   const hasPhotos = busy || names.length > 0;
-  if (!problem && !hasPhotos && !textOnly) return null;
+  if (!problem && !hasPhotos) return null;
   return (
     <ScrollView
       style={styles.tray}
@@ -79,8 +79,8 @@ export function AttachmentTray({ names, attachments, textOnly }: AttachmentTrayP
           )}
         </View>
       )}
-      {textOnly && (
-        <AppText variant="note" color="muted">
+      {hasPhotos && textOnly && (
+        <AppText variant="barNote" color="muted">
           {t('photos.textOnly')}
         </AppText>
       )}

@@ -29,10 +29,10 @@ function Counter({ length }: { length: number }): ReactNode {
   }, [warning]);
   return (
     <View style={styles.counter}>
-      <AppText variant="note" color="danger" style={styles.fill}>
+      <AppText variant="barNote" color="danger" style={styles.fill}>
         {warning}
       </AppText>
-      <AppText variant="smallLabel" color={warning ? 'danger' : 'muted'}>
+      <AppText variant="barLabel" color={warning ? 'danger' : 'muted'}>
         {length} / {LIMITS.promptChars}
       </AppText>
     </View>

@@ -1,6 +1,6 @@
 // A question and, beneath it, its reply, the wait for one, or the reason there is none.
 import { memo, type ReactNode } from 'react';
-import { StyleSheet, View, type LayoutRectangle } from 'react-native';
+import { StyleSheet, View, type LayoutChangeEvent, type LayoutRectangle } from 'react-native';
 import { shallowEqual, useSelector } from 'react-redux';
 import type { Exchange } from '../../records/exchanges';
 import type { Suggestion } from '../../records/types';
@@ -19,6 +19,8 @@ interface ExchangeRowsProps extends Exchange {
   highlighted: boolean;
   /** The least height of what is beneath the question. */
   replyRoom: number;
+  /** Set on the conversation's last exchange. */
+  onReplyLayout?: (event: LayoutChangeEvent) => void;
   /** Set on the question that the view should land on. */
   landingKey?: string;
   onLand: (key: string, question: LayoutRectangle) => void;
@@ -33,7 +35,8 @@ function essentials({ question, reply, ...rest }: ExchangeRowsProps): object {
 
 export const ExchangeRows = memo(
   function ExchangeRows(props: ExchangeRowsProps): ReactNode {
-    const { question, reply, highlighted, replyRoom, landingKey, onLand, onSave } = props;
+    const { question, reply, highlighted, replyRoom, onReplyLayout, landingKey, onLand, onSave } =
+      props;
     const request = useSelector((state: AppState) => {
       const running = selectRequest(state, question.conversationId);
       return running?.questionId === question.id && !reply ? running : undefined;
@@ -61,7 +64,7 @@ export const ExchangeRows = memo(
             </Bubble>
           )}
         </View>
-        <View style={{ minHeight: replyRoom }}>
+        <View style={{ minHeight: replyRoom }} onLayout={onReplyLayout}>
           {reply || request ? (
             <Reply
               mode={question.mode}

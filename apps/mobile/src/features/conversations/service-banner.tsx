@@ -26,10 +26,10 @@ function Banner({ text, blocking, progress }: BannerProps): ReactNode {
         <View
           style={[styles.dot, { backgroundColor: blocking ? colors.danger : colors.primary }]}
         />
-        <AppText variant={blocking ? 'smallLabel' : 'note'} style={styles.words}>
+        <AppText variant={blocking ? 'barLabel' : 'barNote'} style={styles.words}>
           {text}
         </AppText>
-        {percent !== undefined && <AppText variant="smallLabel">{percent}%</AppText>}
+        {percent !== undefined && <AppText variant="barLabel">{percent}%</AppText>}
       </View>
       {percent !== undefined && (
         <View

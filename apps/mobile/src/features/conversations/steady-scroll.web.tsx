@@ -41,5 +41,5 @@ export function SteadyScroll({ offsetY, style, ...props }: SteadyScrollProps): R
     scroller.scrollTop = offsetY;
     return holdPosition(scroller);
   }, [offsetY]);
-  return <ScrollView {...props} ref={view} style={[style, UNANCHORED]} />;
+  return <ScrollView {...props} ref={view} tabIndex={0} style={[style, UNANCHORED]} />;
 }

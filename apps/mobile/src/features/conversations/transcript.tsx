@@ -1,8 +1,14 @@
 // The messages. Only a window of them is loaded: it starts around one question, which is brought
 // to the top, and moves as the learner scrolls. A reply never scrolls the view.
-import { memo, useCallback, useState, type ReactNode } from 'react';
+import { memo, useCallback, useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View, type LayoutRectangle, type NativeScrollEvent } from 'react-native';
+import {
+  StyleSheet,
+  View,
+  type LayoutChangeEvent,
+  type LayoutRectangle,
+  type NativeScrollEvent,
+} from 'react-native';
 import type { Suggestion } from '../../records/types';
 import { Button, IconButton } from '../../ui/button';
 import { QueryPlaceholder } from '../../ui/placeholders';
@@ -36,6 +42,10 @@ export const Transcript = memo(function Transcript(props: TranscriptProps): Reac
   const [height, setHeight] = useState(0);
   const [landed, setLanded] = useState({ key: '', offsetY: 0 });
   const [isAway, setAway] = useState(false);
+  const lastReplyHeight = useRef(0);
+  const measureLastReply = useCallback((event: LayoutChangeEvent) => {
+    lastReplyHeight.current = event.nativeEvent.layout.height;
+  }, []);
 
   const land = useCallback(
     (key: string, question: LayoutRectangle) => {
@@ -55,6 +65,7 @@ export const Transcript = memo(function Transcript(props: TranscriptProps): Reac
     if (exchanges.length === 0) return empty;
     // Until the rows are measured they would show at the wrong place.
     const isPlaced = landed.key !== '';
+    const last = hasLater ? undefined : exchanges[exchanges.length - 1]?.question;
 
     function extend(towards: 'earlier' | 'later'): void {
       if (!query.currentData) return;
@@ -64,7 +75,7 @@ export const Transcript = memo(function Transcript(props: TranscriptProps): Reac
     function follow({ contentOffset, contentSize, layoutMeasurement }: NativeScrollEvent): void {
       const screenful = layoutMeasurement.height;
       const below = contentSize.height - contentOffset.y - screenful;
-      setAway(below > screenful * 1.5);
+      setAway(below > lastReplyHeight.current + screenful / 2);
       if (landing.key !== landed.key) return;
       if (hasEarlier && contentOffset.y < screenful) extend('earlier');
       else if (hasLater && below < screenful) extend('later');
@@ -86,18 +97,15 @@ export const Transcript = memo(function Transcript(props: TranscriptProps): Reac
               <Button kind="plain" label={t('earlier')} onPress={() => extend('earlier')} />
             )}
           </View>
-          {exchanges.map(({ question, reply }, index) => (
+          {exchanges.map(({ question, reply }) => (
             <ExchangeRows
               key={question.id}
               question={question}
               reply={reply}
               highlighted={reply !== undefined && reply.id === highlightedId}
               // Room beneath the last question lets it reach the top, where its reply is in view.
-              replyRoom={
-                index === exchanges.length - 1 && !hasLater
-                  ? Math.max(0, height - QUESTION_ROOM)
-                  : 0
-              }
+              replyRoom={question === last ? Math.max(0, height - QUESTION_ROOM) : 0}
+              onReplyLayout={question === last ? measureLastReply : undefined}
               landingKey={
                 height && question.position === landing.position ? landing.key : undefined
               }

@@ -63,8 +63,8 @@ test('a broken picture, a full disk and a third picture lose none of the others'
 });
 
 test('a failed upload keeps the photos, and Retry uploads them again', async () => {
-  await see('This AI only reads the text in a photo.');
   await attach(await picture(), await picture());
+  await see('This AI only reads the text in a photo.');
   front.next('POST /media', pass, cutConnection);
   await tap('Send');
 

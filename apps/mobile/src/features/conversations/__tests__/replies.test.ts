@@ -7,6 +7,7 @@ import { eventually, see, tap } from '../../../__tests__/support/app';
 import { ask, followUp, goBack, requestsTo, send } from '../../../__tests__/support/conversation';
 import { startWithRecords } from '../../../__tests__/support/library';
 import { clipboard } from '../../../__tests__/support/native/photos';
+import { attach, picture } from '../../../__tests__/support/photos';
 import { front } from '../../../__tests__/support/server';
 
 const SAY = 'POST /ai/say';
@@ -127,6 +128,7 @@ test('the model’s download is followed until it is ready', async () => {
   await see('42%');
   await eventually(() => expect(screen.queryByText(/downloading/)).toBeNull());
   await tap('Free ask / Follow-up', 'radio');
+  await attach(await picture());
   expect(screen.queryByText(/Demo|only reads the text/)).toBeNull();
 });
 

@@ -97,3 +97,18 @@ test('sending goes to the question, and its reply does not move the view', async
   expect(loaded()).toEqual([42, 51]);
   expect(offset()).toBe(876);
 });
+
+test('the way back to the latest message shows only above it, however tall its reply', async () => {
+  await startWithRecords({ messages: 8 });
+  await tap(/^Conversation 1/);
+  await layOut('Question 4', { y: 2000, height: 44 });
+  fireEvent(screen.getByText('Where is exit 4?'), 'layout', {
+    nativeEvent: { layout: { height: 2900 } },
+  });
+  const wayBack = () => screen.queryByLabelText('Go to the latest message');
+
+  scrollTo(offset());
+  expect(wayBack()).toBeNull();
+  scrollTo(500);
+  expect(wayBack()).toBeVisible();
+});
