@@ -1,15 +1,8 @@
 // The routes about the account itself.
 import type { Account } from '@phrase/contract';
 import { callApi } from './client';
-import { ApiFailure, parseJson } from './failure';
-import { send, type Call, type Destination, type Reply } from './http';
-
-// A Wi-Fi login page answers 200 to anything, so no reply is believed for its status class alone.
-export function bodyWith<Body>({ status, text }: Reply, field: keyof Body & string): Body {
-  const body = parseJson(text);
-  if (body && typeof body === 'object' && field in body) return body as Body;
-  throw new ApiFailure('network', { status });
-}
+import { ApiFailure } from './failure';
+import { bodyWith, send, type Call, type Destination, type Reply } from './http';
 
 function requireNoContent({ status }: Reply): void {
   if (status !== 204) throw new ApiFailure('network', { status });

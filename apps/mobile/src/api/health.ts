@@ -1,6 +1,6 @@
 import type { Health, ModelStatus } from '@phrase/contract';
 import { callApi } from './client';
-import { bodyWith } from './account';
+import { bodyWith } from './http';
 
 export async function fetchModelStatus(signal: AbortSignal): Promise<ModelStatus> {
   return bodyWith<Health>(await callApi({ method: 'GET', path: '/health', signal }), 'model').model;

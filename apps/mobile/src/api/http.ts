@@ -1,6 +1,6 @@
 // One HTTP request. It uses XMLHttpRequest, since React Native's fetch cannot stream a reply.
 import { LIMITS } from '@phrase/contract';
-import { ApiFailure, failureOfReply } from './failure';
+import { ApiFailure, failureOfReply, parseJson } from './failure';
 
 export interface Call {
   method: 'GET' | 'POST' | 'DELETE';
@@ -62,4 +62,11 @@ export function send({ serverUrl, token }: Destination, call: Call): Promise<Rep
     };
     request.send(form ?? (json === undefined ? null : JSON.stringify(json)));
   });
+}
+
+/** A JSON body that has `field`. A Wi-Fi login page answers 200 to anything, so a status is not enough. */
+export function bodyWith<Body>({ status, text }: Reply, field: keyof Body & string): Body {
+  const body = parseJson(text);
+  if (body && typeof body === 'object' && field in body) return body as Body;
+  throw new ApiFailure('network', { status });
 }

@@ -1,5 +1,5 @@
 import { callApi } from './client';
-import { bodyWith } from './account';
+import { bodyWith } from './http';
 
 /** Resolves with the id by which `/ai/free` knows the photo. */
 export async function uploadPhoto(jpeg: Blob, signal: AbortSignal): Promise<string> {

@@ -3,13 +3,13 @@ import type * as Crashlytics from '@react-native-firebase/crashlytics';
 import { TurboModuleRegistry } from 'react-native';
 
 async function withCrashlytics(
-  use: (library: typeof Crashlytics, instance: Crashlytics.Crashlytics) => unknown
+  action: (library: typeof Crashlytics, instance: Crashlytics.Crashlytics) => unknown
 ): Promise<void> {
   // Metro treats a module that throws while loading as a crash, even inside `try`.
   if (!TurboModuleRegistry.get('NativeRNFBTurboCrashlytics')) return;
   try {
     const library = await import('@react-native-firebase/crashlytics');
-    await use(library, library.getCrashlytics());
+    await action(library, library.getCrashlytics());
   } catch {
     // Reporting must never affect the app.
   }

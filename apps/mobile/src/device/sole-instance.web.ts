@@ -4,6 +4,7 @@
 const PATIENCE_MS = 700;
 let held: Promise<void> | undefined;
 
+/** Rejects on a page that is neither HTTPS nor local, where browsers offer no locks. */
 export function becomeSoleInstance(onWaiting: () => void): Promise<void> {
   held ??= new Promise<void>((resolve, reject) => {
     navigator.locks

@@ -23,14 +23,17 @@ declare module './root-reducer' {
 const slice = createSlice({
   name: 'preferences',
   initialState: {} as Values,
-  reducers: { merged: (state, { payload }: PayloadAction<Values>) => ({ ...state, ...payload }) },
+  reducers: {
+    loaded: (_, { payload }: PayloadAction<Values>) => payload,
+    merged: (state, { payload }: PayloadAction<Values>) => ({ ...state, ...payload }),
+  },
 }).injectInto(rootReducer);
 
 const storageKey = (uid: string): string => `preferences:${uid}`;
 
 export function loadPreferences(uid: string): AppThunk<Promise<void>> {
   return async dispatch => {
-    dispatch(slice.actions.merged((await readValue<Values>(storageKey(uid))) ?? {}));
+    dispatch(slice.actions.loaded((await readValue<Values>(storageKey(uid))) ?? {}));
   };
 }
 

@@ -3,7 +3,7 @@ import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import { useSelector } from 'react-redux';
 import type { Profile } from '../records/types';
 
-export type StartProblem = 'keychain' | 'newerRecords' | 'storage' | 'otherTab';
+export type StartProblem = 'keychain' | 'newerRecords' | 'storage' | 'otherTab' | 'insecurePage';
 
 /** Why the learner is back on Welcome, when they did not just sign out. */
 export type Farewell = 'sessionEnded' | 'deleted' | 'wipeUnfinished';

@@ -22,10 +22,12 @@ export function showToast(text: string): void {
   render();
   announce(text);
   clearTimeout(timer);
-  timer = setTimeout(() => {
-    current = undefined;
-    render();
-  }, VISIBLE_MS);
+  timer = setTimeout(hideToast, VISIBLE_MS);
+}
+
+export function hideToast(): void {
+  current = undefined;
+  render();
 }
 
 export function ToastHost(): ReactNode {

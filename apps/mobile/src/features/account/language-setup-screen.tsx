@@ -1,7 +1,7 @@
 import type { NativeLang, TargetLang } from '@phrase/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSelector } from 'react-redux';
 import { useAppDispatch } from '../../state/root-reducer';
 import { selectRecoveryCode } from '../../state/session';
@@ -11,6 +11,7 @@ import { Row, RowGroup } from '../../ui/rows';
 import { Sheet } from '../../ui/sheet';
 import { space, useColors } from '../../ui/theme';
 import { showToast } from '../../ui/toast';
+import { VoiceCheck } from '../speech';
 import { NativeChoices, TargetChoices } from './language-choices';
 import { OWN_NAMES, saveLanguages } from './languages';
 import { signOut } from './lifecycle';
@@ -60,6 +61,10 @@ export function LanguageSetupScreen(): ReactNode {
         <Button kind="plain" label={t('signOut')} onPress={() => dispatch(signOut())} />
       </Page>
       <View style={[styles.footer, { borderColor: colors.divider }]}>
+        {/* Here, since on a small phone the end of the list is out of sight. */}
+        <ScrollView contentContainerStyle={styles.gapBelow}>
+          {targetLang && <VoiceCheck lang={targetLang} />}
+        </ScrollView>
         <Button label={t('languages.continue')} disabled={!targetLang} onPress={save} />
       </View>
       {choosingNative && (
@@ -72,5 +77,11 @@ export function LanguageSetupScreen(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  footer: { paddingHorizontal: space.lg, paddingVertical: space.md, borderTopWidth: 1 },
+  footer: {
+    maxHeight: '50%',
+    paddingHorizontal: space.lg,
+    paddingVertical: space.sm,
+    borderTopWidth: 1,
+  },
+  gapBelow: { paddingBottom: space.sm },
 });

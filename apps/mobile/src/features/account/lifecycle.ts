@@ -12,6 +12,7 @@ import { loadPreferences } from '../../state/preferences';
 import { recordQueries } from '../../state/record-queries';
 import type { AppDispatch, AppThunk } from '../../state/root-reducer';
 import { accountClosed, accountOpened, farewellGiven, type Farewell } from '../../state/session';
+import { hideToast } from '../../ui/toast';
 import { inTurn } from './in-turn';
 import {
   storeCredentials,
@@ -62,6 +63,7 @@ export async function open(
 
 async function close(dispatch: AppDispatch): Promise<void> {
   disconnect();
+  hideToast();
   dispatch(accountClosed());
   // React unmounts the screens in a microtask, and they may use the scope as they go.
   await Promise.resolve();

@@ -27,16 +27,14 @@ export function RecoveryCodeCard({ code }: { code: string }): ReactNode {
   return (
     <View style={[styles.card, { backgroundColor: useColors().tint }]}>
       <View style={styles.line}>
-        <View style={styles.fill}>
-          <AppText variant="smallLabel" color="primary">
-            {t('code.yours')}
-          </AppText>
-          <AppText variant="title" selectable>
-            {code}
-          </AppText>
-        </View>
+        <AppText variant="smallLabel" color="primary" style={styles.fill}>
+          {t('code.yours')}
+        </AppText>
         <IconButton icon="content-copy" color="primary" label={t('code.copy')} onPress={copy} />
       </View>
+      <AppText variant="label" selectable>
+        {code}
+      </AppText>
       <AppText variant="note">{t('code.keep')}</AppText>
     </View>
   );
@@ -58,7 +56,12 @@ export function NewRecoveryCodeSheet(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  card: { gap: space.xs, padding: space.lg, paddingTop: space.md, borderRadius: radius.bubble },
-  line: { flexDirection: 'row', alignItems: 'center', marginRight: -space.sm },
+  card: { gap: space.xs, padding: space.lg, paddingTop: 0, borderRadius: radius.bubble },
+  line: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    marginRight: -space.md,
+    marginBottom: -space.md,
+  },
   fill: { flex: 1 },
 });

@@ -33,7 +33,7 @@ export function startAccount(): AppThunk {
     show(undefined);
     void inTurn(async () => {
       if (selectPhase(getState()) !== 'starting') return;
-      let suspect: StartProblem = 'storage';
+      let suspect: StartProblem = 'insecurePage';
       try {
         await becomeSoleInstance(() => show('otherTab'));
         suspect = 'keychain';

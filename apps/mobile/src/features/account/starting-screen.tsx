@@ -17,6 +17,7 @@ const ICONS = {
   newerRecords: 'update',
   storage: 'database-alert-outline',
   otherTab: 'tab',
+  insecurePage: 'lock-open-alert-outline',
 } as const;
 
 export function StartingScreen(): ReactNode {
@@ -32,7 +33,7 @@ export function StartingScreen(): ReactNode {
             title={t(`start.${problem}.title`)}
             detail={t(`start.${problem}.detail`)}
           >
-            {problem !== 'otherTab' && (
+            {problem !== 'otherTab' && problem !== 'insecurePage' && (
               <>
                 <Button label={t('common:tryAgain')} onPress={() => dispatch(startAccount())} />
                 {/* A keychain item can be lost for good, and must not lock the learner out. */}

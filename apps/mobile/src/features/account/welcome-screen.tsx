@@ -38,10 +38,10 @@ export function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): ReactNode
     });
   }, [setValue]);
 
-  /** Calls `use` with the server's address, or else shows the field with what is wrong with it. */
-  function withServer<Result>(use: (serverUrl: string) => Result): Result | undefined {
+  /** Calls `action` with the server's address, or else shows the field with what is wrong with it. */
+  function withServer<Result>(action: (serverUrl: string) => Result): Result | undefined {
     const { url, problem } = parseServerAddress(getValues('server'));
-    if (url !== undefined) return use(url);
+    if (url !== undefined) return action(url);
     setAdvanced(true);
     form.setError('server', { message: t(`server.${problem}`) });
     return undefined;
@@ -121,7 +121,7 @@ export function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): ReactNode
       <View style={styles.footer}>
         <Button
           kind="plain"
-          role="link"
+
           label={t('privacy')}
           onPress={() => withServer(openPrivacyPage)}
         />

@@ -1,7 +1,7 @@
 // Taking the learner's records off this device, and bringing them onto one.
 import type { Account } from '@phrase/contract';
 import { fetchAccount } from '../../api/account';
-import { pickTextFile, shareJsonFile } from '../../device/shared-files';
+import { pickTextFile, removeSharedFiles, shareJsonFile } from '../../device/shared-files';
 import { readArchive } from '../../records/archive';
 import { restoreArchive, type Restored } from '../../records/restore';
 import type { Profile } from '../../records/types';
@@ -24,13 +24,15 @@ function accountOrNull(): Promise<Account | null> {
 
 /** Resolves with whether the file also has what the server holds. */
 export async function exportData(profile: Profile): Promise<boolean> {
-  const { db } = currentScope();
+  const { db, signal } = currentScope();
   const server = await accountOrNull();
-  // Read last: this fails if the account has closed meanwhile, so no copy outlives a wipe.
   const archive = await readArchive(db);
   const exportedAt = new Date().toISOString();
   const name = `phrase-collector-${exportedAt.slice(0, 10)}.json`;
-  await shareJsonFile(name, writeExport({ exportedAt, profile, server, ...archive }));
+  await shareJsonFile(name, writeExport({ exportedAt, profile, server, ...archive })).finally(
+    // A wipe may have passed while the copy was being written.
+    () => signal.aborted && removeSharedFiles()
+  );
   return server !== null;
 }
 
