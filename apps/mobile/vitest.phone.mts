@@ -26,6 +26,8 @@ export function phoneProject(platform: 'ios' | 'android'): UserWorkspaceConfig {
       name: platform,
       include: ['src/**/__tests__/*.test.{ts,tsx}'],
       globalSetup: 'src/__tests__/support/global-setup.ts',
+      // Its imports name no file extensions, so Node cannot load it alone.
+      server: { deps: { inline: [/@react-native-firebase/] } },
       testTimeout: 90_000,
       hookTimeout: 90_000,
     },

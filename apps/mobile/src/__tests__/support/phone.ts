@@ -20,6 +20,8 @@ function standIn(current) {
     {},
     {
       has: (_, key) => key in current(),
+      ownKeys: () => Reflect.ownKeys(current()),
+      getOwnPropertyDescriptor: (_, key) => Reflect.getOwnPropertyDescriptor(current(), key),
       set: (_, key, value) => Reflect.set(current(), key, value),
       get: (_, key) =>
         typeof current()[key] === 'function'

@@ -10,6 +10,8 @@ process.env.PHRASE_SERVER_URL = front.url;
 configure({ asyncUtilTimeout: 15_000 });
 
 beforeEach(unboxPhone);
+// Sockets and timers update the screen at any moment, as on a phone, and tests wait for the result.
+beforeEach(() => void (globalThis.IS_REACT_ACT_ENVIRONMENT = false));
 afterEach(() => {
   vi.useRealTimers();
   killApp();

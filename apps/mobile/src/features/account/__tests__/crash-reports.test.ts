@@ -1,0 +1,54 @@
+import { refuse } from '@phrase/stand-ins/front';
+import { expect, test, vi } from 'vitest';
+import {
+  confirmDeletion,
+  signIn,
+  signOut,
+  startSignedIn,
+} from '../../../__tests__/support/account';
+import { eventually, see, tap } from '../../../__tests__/support/app';
+import { goBack, send } from '../../../__tests__/support/conversation';
+import { crashlytics, firebase } from '../../../__tests__/support/native/firebase';
+import { front } from '../../../__tests__/support/server';
+
+async function failToAsk() {
+  front.next('POST /ai/say', refuse('model_unavailable'));
+  await tap('New');
+  await send('Where is the station?');
+  await see('Retry');
+  goBack();
+}
+
+test('a failed AI call is reported under the uid with only its code, until deletion', async () => {
+  firebase.linked = true;
+  const learner = await startSignedIn();
+  await eventually(() => expect(crashlytics.userId()).toBe(learner.uid));
+  await failToAsk();
+  await eventually(() =>
+    expect(crashlytics.reports()).toEqual([
+      { message: 'AI call failed: model_unavailable', userId: learner.uid },
+    ])
+  );
+
+  await signOut();
+  await eventually(() => expect(crashlytics.userId()).toBe(''));
+  await signIn(learner);
+  await confirmDeletion();
+  await see('Your account was deleted');
+  expect([crashlytics.userId(), crashlytics.reports()]).toEqual(['', []]);
+});
+
+test('without Firebase, nothing is reported and the app carries on', async () => {
+  await startSignedIn();
+  await failToAsk();
+  expect([crashlytics.userId(), crashlytics.reports()]).toEqual(['', []]);
+});
+
+test('when Crashlytics fails, the app carries on', async () => {
+  firebase.linked = true;
+  const failing = vi.spyOn(crashlytics.module, 'setUserId').mockRejectedValue(new Error('Down'));
+  await startSignedIn();
+  await confirmDeletion();
+  await see('Your account was deleted');
+  expect(failing).toHaveBeenCalled();
+});

@@ -1,0 +1,106 @@
+import { act } from '@testing-library/react-native';
+import { expect, test } from 'vitest';
+import { signOut, signUp, startSignedIn } from '../../../__tests__/support/account';
+import { eventually, openTab, see, tap } from '../../../__tests__/support/app';
+import { openFolder, startWithRecords } from '../../../__tests__/support/library';
+import { netInfo } from '../../../__tests__/support/native/basics';
+import { documentPicker, share } from '../../../__tests__/support/native/sharing';
+import { sqlite } from '../../../__tests__/support/native/sqlite';
+import { onPhone } from '../../../__tests__/support/traces';
+
+async function exportFile() {
+  const count = share.received().length;
+  await openTab('Settings');
+  await tap('Export my data');
+  await eventually(() => expect(share.received()).toHaveLength(count + 1));
+  return share.received().at(-1);
+}
+
+async function restore(content, more = {}) {
+  await openTab('Settings');
+  documentPicker.willPick({ name: 'my export.json', content, ...more });
+  await tap('Restore from an export');
+}
+
+function recordsIn({ text }) {
+  const { folders, conversations } = JSON.parse(text);
+  return JSON.stringify({ folders, conversations });
+}
+
+async function switchToNewAccount() {
+  await signOut();
+  await signUp();
+}
+
+test('10,000 sentences restore whole into a new account, also with a byte-order mark and CRLF', async () => {
+  await startWithRecords({ savedSentences: 10_000, folders: 4, conversations: 50, messages: 200 });
+  const file = await exportFile();
+  const resaved = `\uFEFF${file.text.replaceAll('\n', '\r\n')}`;
+  for (const content of [file.text, resaved]) {
+    await switchToNewAccount();
+    await restore(content);
+    await see('Sentences: 10000 · Folders: 4 · Conversations: 50');
+    expect(recordsIn(await exportFile()) === recordsIn(file)).toBe(true);
+  }
+  await restore(file.text);
+  await see('You already have everything in that export');
+});
+
+test('what is restored shows at once, and still leads to its conversation', async () => {
+  await startWithRecords({ savedSentences: 1 });
+  const file = await exportFile();
+  await switchToNewAccount();
+  await openTab('Library');
+  await see('Bookmarked');
+  await restore(file.text);
+  await see('Restored');
+  await openTab('Home');
+  await see('Conversation 1');
+  await openFolder('Folder 1');
+  await tap('Open conversation');
+  await see('Question 1');
+});
+
+test('an export has what the server holds, works offline without it, and has no secret', async () => {
+  const { email, uid, password } = await startSignedIn();
+  const { name, text } = await exportFile();
+  expect(name).toMatch(/^phrase-collector-\d{4}-\d\d-\d\d\.json$/);
+  expect(JSON.parse(text)).toMatchObject({
+    version: 1,
+    profile: { email, targetLang: 'ja' },
+    server: { uid, usage: { used: 0 } },
+  });
+  expect(text).not.toMatch(new RegExp(`token|${password}`, 'i'));
+
+  act(() => netInfo.setOnline(false));
+  expect(JSON.parse((await exportFile()).text).server).toBeNull();
+  await see(/the export has only what is on this device/);
+});
+
+test('a file that will not do is refused by name, and no copy of it is kept', async () => {
+  await startSignedIn();
+  const { text } = await exportFile();
+  await restore('Dear diary');
+  await see("my export.json isn't a Phrase Collector export.");
+  expect(onPhone('Dear diary')).toEqual([]);
+  await restore(text.slice(0, -20));
+  await see(/my export.json is cut short/);
+  await restore(text.replace('"version": 1', '"version": 2'));
+  await see(/my export.json is from a newer version/);
+  await restore(text, { size: 100_000_001 });
+  await see('my export.json is over 100 MB.');
+});
+
+test('a restore that fails halfway adds nothing', async () => {
+  await startWithRecords({ savedSentences: 3 });
+  const file = await exportFile();
+  await switchToNewAccount();
+  sqlite.failOnce(/INSERT INTO savedSentences/);
+  await restore(file.text);
+  await see('Nothing was restored');
+  expect(recordsIn(await exportFile())).toBe('{"folders":[],"conversations":[]}');
+  await restore(file.text);
+  await see('Restored');
+  await openFolder('Folder 1');
+  await see('Where is exit 3?');
+});
