@@ -14,6 +14,7 @@ const files = ['apps', 'e2e']
 await startVitest('test', files, {
   root: ROOT,
   watch: false,
+  silent: 'passed-only',
   testNamePattern: CHECK_TITLE,
   reporters: ['dot', new AcceptanceReporter()],
 });

@@ -1,10 +1,11 @@
 // `npm run check:package [-- GIT_URL]`: installs the package as a user would, in an empty folder,
 // and uses it. It packs a tarball unless given a git URL.
 import assert from 'node:assert/strict';
-import { execSync } from 'node:child_process';
+import { execFileSync, execSync } from 'node:child_process';
 import { lstatSync, mkdtempSync, readdirSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
+import { pathToFileURL } from 'node:url';
 import type { SayReply } from '../packages/contract/src';
 import { startBackend } from '../packages/stand-ins/src/backend';
 import { withoutNpmFlags } from './lib/install.mjs';
@@ -30,6 +31,14 @@ function pack(): string {
   const tarball = path.join(home, `${name}-${version}.tgz`);
   console.log(`Packed ${megabytes(tarball)}.`);
   return tarball;
+}
+
+/** One request never reaches the parts that load on demand, such as PostgreSQL or a real model. */
+function checkEveryPartLoads(dist: string): void {
+  const parts = readdirSync(dist).filter(file => file.endsWith('.js') && file !== 'cli.js');
+  const imports = parts.map(file => `import '${pathToFileURL(path.join(dist, file))}';`);
+  execFileSync(process.execPath, ['--input-type=module'], { input: imports.join('\n') });
+  console.log(`All ${parts.length} parts of the server load.`);
 }
 
 async function request(url: string, init?: RequestInit): Promise<Response> {
@@ -71,8 +80,9 @@ try {
   console.log(`Installed ${megabytes(path.join(home, 'node_modules'))}.`);
   assert.equal(npm(`exec --no -- ${name} --version`).trim(), version);
 
-  const program = path.join(home, 'node_modules', name, 'dist/cli.js');
-  const server = await startBackend({ program });
+  const dist = path.join(home, 'node_modules', name, 'dist');
+  checkEveryPartLoads(dist);
+  const server = await startBackend({ program: path.join(dist, 'cli.js') });
   try {
     await checkApp(server.url);
     await checkSay(server.url);

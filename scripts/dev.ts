@@ -4,13 +4,8 @@ import { APP_DIR, CLI_SOURCE } from './lib/paths.mjs';
 import { run } from './lib/processes.mjs';
 
 const node = process.execPath;
-const stop = new AbortController();
-const { signal } = stop;
-process.exitCode = await Promise.race([
-  run(node, [programOf('vite'), 'build', '--watch', '--logLevel', 'warn'], {
-    cwd: APP_DIR,
-    signal,
-  }),
-  run(node, [programOf('tsx'), 'watch', '--clear-screen=false', CLI_SOURCE], { signal }),
+// Each watcher outlives errors in the source, and both get the signal that ends this script.
+await Promise.all([
+  run(node, [programOf('vite'), 'build', '--watch', '--logLevel', 'warn'], { cwd: APP_DIR }),
+  run(node, [programOf('tsx'), 'watch', '--clear-screen=false', CLI_SOURCE]),
 ]);
-stop.abort();
