@@ -62,7 +62,7 @@ export async function remoteCoach(script, { sees = false, key, replyMs } = {}) {
   const url = await serve(async (incoming, response) => {
     const body = await json(incoming);
     const isProbe = body.messages[0].content.startsWith('Answer in one');
-    if (isProbe) return stream(response, sees ? 'Green.' : 'I cannot tell.');
+    if (isProbe) return stream(response, sees ? 'Orange.' : 'I cannot tell.');
     received.push({ body, headers: incoming.headers, url: incoming.url });
     return typeof script === 'string' ? stream(response, script) : script(response);
   });

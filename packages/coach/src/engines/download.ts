@@ -2,6 +2,7 @@
 // downloader is not used: it retries a dead connection for ever, in silence, and ignores an abort.
 import { createWriteStream } from 'node:fs';
 import { appendFile, readFile, rename, rm, stat, writeFile } from 'node:fs/promises';
+import { Readable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
 import { setTimeout as sleep } from 'node:timers/promises';
 
@@ -70,7 +71,7 @@ async function fetchRest(url: string, part: string, options: DownloadOptions): P
         yield chunk;
       }
     };
-    await pipeline(body, count, file);
+    await pipeline(Readable.fromWeb(body, { signal }), count, file);
     if (done < total) throw new Error('The server sent only a part of the file');
   } finally {
     clearTimeout(watchdog);

@@ -4,8 +4,9 @@ import type { RemoteClient } from './remote-client';
 
 // Long enough for a server that loads its model at the first request.
 const PROBE_MS = 120_000;
-const GREEN_SQUARE_JPEG =
-  '/9j/2wBDABALDA4MChAODQ4SERATGCgaGBYWGDEjJR0oOjM9PDkzODdASFxOQERXRTc4UG1RV19iZ2hnPk1xeXBkeFxlZ2P/2wBDARESEhgVGC8aGi9jQjhCY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2P/wAARCABAAEADASIAAhEBAxEB/8QAFQABAQAAAAAAAAAAAAAAAAAAAAT/xAAUEAEAAAAAAAAAAAAAAAAAAAAA/8QAFgEBAQEAAAAAAAAAAAAAAAAAAAUG/8QAFBEBAAAAAAAAAAAAAAAAAAAAAP/aAAwDAQACEQMRAD8AiARGcAAAAAAAAAAAAAAAAAAAAAAAAAAAAAAf/9k=';
+// Not a colour that a blind guess would name.
+const ORANGE_SQUARE_JPEG =
+  '/9j/2wBDABALDA4MChAODQ4SERATGCgaGBYWGDEjJR0oOjM9PDkzODdASFxOQERXRTc4UG1RV19iZ2hnPk1xeXBkeFxlZ2P/2wBDARESEhgVGC8aGi9jQjhCY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2NjY2P/wAARCABAAEADASIAAhEBAxEB/8QAFQABAQAAAAAAAAAAAAAAAAAAAAT/xAAUEAEAAAAAAAAAAAAAAAAAAAAA/8QAFQEBAQAAAAAAAAAAAAAAAAAAAAb/xAAUEQEAAAAAAAAAAAAAAAAAAAAA/9oADAMBAAIRAxEAPwC4BLKEAAAAAAAAAAAAAAAAAAAAAAAAAAAAAB//2Q==';
 
 async function ask(
   client: RemoteClient,
@@ -34,9 +35,9 @@ export async function probe(
   closed: AbortSignal
 ): Promise<ModelStatus['photos']> {
   await ask(client, 'Say yes.', [], closed);
-  const square = Buffer.from(GREEN_SQUARE_JPEG, 'base64');
+  const square = Buffer.from(ORANGE_SQUARE_JPEG, 'base64');
   const colour = await ask(client, 'What colour is this picture?', [square], closed).catch(
     () => ''
   );
-  return /green/i.test(colour) ? 'seen' : 'text-only';
+  return /orange/i.test(colour) ? 'seen' : 'text-only';
 }

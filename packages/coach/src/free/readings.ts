@@ -6,7 +6,7 @@ import { hasKana } from '../linguist';
 
 const LETTER = String.raw`[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}ー々〆]`;
 // Numbers and Latin words belong to the sentence only where they touch it: 3,600円, Wi-Fiは.
-const GLUED = String.raw`[A-Za-z0-9Ａ-Ｚａ-ｚ０-９]+(?:[-,.:][A-Za-z0-9]+)*[%％]?`;
+const GLUED = String.raw`[A-Za-z0-9Ａ-Ｚａ-ｚ０-９]{1,30}(?:[-,.:][A-Za-z0-9]{1,30}){0,4}[%％]?`;
 const NEXT = `[、・〜]?(?:${GLUED}[、・〜]?)?${LETTER}`;
 const SENTENCE = new RegExp(`((?:${GLUED})?${LETTER}(?:${NEXT})*[。！？!?]*)[」』”"»]?`, 'gu');
 const NEEDS_READING = /[\p{sc=Han}\p{sc=Katakana}]/u;
@@ -17,10 +17,12 @@ const CHINESE =
 export function addReadings(answer: string, nativeLang: NativeLang, kana: KanaReader): string {
   const explainsInChinese = nativeLang.startsWith('zh');
   const text = explainsInChinese ? answer : withoutFurigana(answer);
-  return text.replace(SENTENCE, (whole, sentence: string) => {
+  return text.replace(SENTENCE, (whole, sentence: string, at: number) => {
     if (!NEEDS_READING.test(sentence)) return whole;
     if (explainsInChinese && (!hasKana(sentence) || CHINESE.test(sentence))) return whole;
-    const reading = kana.read(sentence);
+    // Its meaning usually comes next, and settles a word with two readings.
+    const meaning = /^\s*(.*)/.exec(text.slice(at + whole.length))?.[1];
+    const reading = kana.read(sentence, meaning);
     return reading ? `${whole} [${reading}]` : whole;
   });
 }

@@ -46,7 +46,7 @@ export class SuggestionChecker {
       !this.seen.has(gist(target)) &&
       this.linguist.mayBeIn(target, lang) &&
       this.isTranslation(translation, target) &&
-      !this.isEcho(target) &&
+      !this.isEcho(target, translation) &&
       !this.isInvented(target) &&
       !this.isInvented(translation) &&
       !this.isExample(target, translation) &&
@@ -74,9 +74,11 @@ export class SuggestionChecker {
     return [translation, unquoted].some(text => this.linguist.mayBeIn(text, nativeLang));
   }
 
-  private isEcho(target: string): boolean {
-    const { text, lang } = this.request;
-    return gist(target) === gist(text) && !this.linguist.isSurelyIn(text, lang);
+  /** The input handed back, unless it was already in the language being learned. */
+  private isEcho(target: string, translation: string): boolean {
+    const { text, lang, nativeLang } = this.request;
+    if (lang === nativeLang || gist(target) !== gist(text)) return false;
+    return gist(translation) === gist(text) || this.linguist.isSurelyIn(text, nativeLang);
   }
 
   /** Far longer than anything asked for, as when the model obeys the input, or stuck in a loop. */

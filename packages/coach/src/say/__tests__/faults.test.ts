@@ -53,6 +53,14 @@ describe('the wrong language', () => {
     expect(await outcome(withTargets(target), { lang })).toBe('bad_reply');
   });
 
+  it('tells a one-word echo from one word of the target language', async () => {
+    const echo = (lang, text, translation) =>
+      outcome(reply({ target: text, translation, note: '' }), { lang, text });
+    expect(await echo('es', 'Hello', 'Hello')).toBe('bad_reply');
+    expect(await echo('es', 'Hola', 'Hello')).toEqual(['Hola']);
+    expect(await echo('ja', '乾杯', 'Cheers')).toEqual(['乾杯']);
+  });
+
   it('drops a Chinese echo that could pass for kanji', async () => {
     const script = reply({ target: '学校在那里', translation: '学校在那边', note: '' });
     expect(await outcome(script, { lang: 'ja', nativeLang: 'zh-Hans', text: '学校在那里' })).toBe(
