@@ -20,8 +20,11 @@ export function startLocalization(store: Store<AppState>): void {
     // React never reads text as markup, and a learner's `{{` must not be read as a variable.
     interpolation: { escapeValue: false, skipOnVariables: true },
   });
+  let shown = deviceLang;
   store.subscribe(() => {
     const lang = selectProfile(store.getState())?.nativeLang ?? deviceLang;
-    if (lang !== i18next.language) void i18next.changeLanguage(lang);
+    if (lang === shown) return;
+    shown = lang;
+    void i18next.changeLanguage(lang);
   });
 }
