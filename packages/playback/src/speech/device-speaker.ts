@@ -34,7 +34,9 @@ export class DeviceSpeaker implements Speaker {
         onStart,
         onEnd: outcome => {
           this.land(flight, outcome);
-          resolve(outcome);
+          // A connection can be there and lead nowhere, as on a hotel's Wi-Fi.
+          const triesOffline = outcome === 'failed' && flight.voice?.needsNetwork;
+          resolve(triesOffline ? this.speak({ ...utterance, online: false }, onStart) : outcome);
         },
       });
       this.flight = flight;
@@ -63,14 +65,14 @@ export class DeviceSpeaker implements Speaker {
   }
 
   private hear(event: EngineEvent): void {
-    if (this.flight?.sent) this.flight.hear(event);
+    if (this.flight?.voice) this.flight.hear(event);
     // A stop can overtake the utterance that it was meant for.
     else if (event.type === 'start') this.engine.hush();
   }
 
   private land(flight: Flight, outcome: SpeechOutcome): void {
     this.flight = undefined;
-    if (!flight.sent || outcome === 'finished') return;
+    if (!flight.voice || outcome === 'finished') return;
     this.engine.hush();
     if (outcome !== 'failed') return;
     this.seemsDead = !flight.started;
@@ -96,7 +98,7 @@ export class DeviceSpeaker implements Speaker {
     if (typeof voice === 'string') return flight.end(voice);
     await this.answer(this.engine.tune(voice, rate));
     if (this.flight !== flight) return;
-    flight.depart();
+    flight.depart(voice);
     flight.queuedAs(await this.answer(this.engine.say(text)));
   }
 
@@ -112,7 +114,7 @@ export class DeviceSpeaker implements Speaker {
     const remembered = rankVoices(this.installed ?? [], lang);
     let voices = chooseVoice(remembered, { online: false }) ? remembered : await this.search(lang);
     // An engine with no voice at all has most likely died.
-    if (voices?.length === 0 && this.installed?.length === 0 && !this.flight?.sent) {
+    if (voices?.length === 0 && this.installed?.length === 0 && !this.flight?.voice) {
       await this.restart();
       voices = await this.search(lang);
     }

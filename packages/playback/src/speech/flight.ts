@@ -2,6 +2,7 @@
 import type { Alarms, Cancel } from '../alarms';
 import type { EngineEvent, UtteranceId } from './engine';
 import type { SpeechOutcome } from './speaker';
+import type { Voice } from './voices';
 
 /** A cold engine and a voice's first sentence can each take seconds. */
 const START_LIMIT_MS = 10_000;
@@ -15,8 +16,8 @@ interface FlightPlan {
 }
 
 export class Flight {
-  /** The engine has been given the text, so there may be sound to stop. */
-  sent = false;
+  /** Set once the engine has been given the text, so that there may be sound to stop. */
+  voice?: Voice;
   started = false;
   private id?: UtteranceId;
   private early: EngineEvent[] = [];
@@ -31,8 +32,8 @@ export class Flight {
   }
 
   /** Call just before the engine is given the text. */
-  depart(): void {
-    this.sent = true;
+  depart(voice: Voice): void {
+    this.voice = voice;
     this.early = [];
   }
 

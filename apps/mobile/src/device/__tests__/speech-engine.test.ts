@@ -183,6 +183,13 @@ if (phone.platform === 'ios') {
       expect(world.heard.map(({ voiceId }) => voiceId)).toEqual(['local', 'cloud', 'local']);
     });
 
+    test('a network voice that fails gives way to an offline one', async () => {
+      tts.voices = [voice('cloud', { networkConnectionRequired: true }), voice('local')];
+      tts.box.faults.push('error');
+      expect(await say(startAudio(), { voiceId: 'cloud' })).toBe('finished');
+      expect(world.heard).toMatchObject([{ voiceId: 'local', whole: true }]);
+    });
+
     test('events that beat the promise still count', async () => {
       tts.speakLagMs = 2000;
       expect(await say(startAudio())).toBe('finished');

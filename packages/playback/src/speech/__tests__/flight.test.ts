@@ -14,7 +14,7 @@ test.each([
   const clock = new VirtualClock();
   const outcomes = [];
   const flight = new Flight(new Alarms(clock), { limitMs: 5000, onEnd: end => outcomes.push(end) });
-  flight.depart();
+  flight.depart({ id: 'voice' });
   flight.queuedAs('mine');
   for (const type of events.split(' ')) {
     flight.hear({ type: 'error', id: 'another' });
