@@ -2,7 +2,7 @@
 import type { EngineEvent, SpeechEngine, Voice } from '@phrase/playback';
 
 /** Voices load late, and a browser that has none never says so. */
-const VOICES_WAIT_MS = 3000;
+const VOICES_WAIT_MS = 6000;
 /** Apple's character voices. Browsers report no quality, and these would win by the alphabet. */
 const NOVELTY_VOICE =
   /^(Albert|Bad News|Bahh|Bells|Boing|Bubbles|Cellos|Eddy|Flo|Fred|Good News|Grandma|Grandpa|Jester|Junior|Kathy|Organ|Ralph|Reed|Rocko|Sandy|Shelley|Superstar|Trinoids|Whisper|Wobble|Zarvox)( \(|$)/;

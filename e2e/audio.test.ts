@@ -1,0 +1,90 @@
+// Speech in Chromium, with eSpeak's real voices and with none.
+import { TARGET_LANGS } from '@phrase/contract';
+import {
+  HAS_VOICES,
+  hasSpeechDaemon,
+  HOW_TO_GET_VOICES,
+  RECORD_SPEECH,
+  startSpeechDaemon,
+} from '@phrase/stand-ins/speech-daemon';
+import { expect } from 'vitest';
+import { test as base } from './support/browser';
+import { learnerAt } from './support/learner';
+
+const test = base.extend({
+  /** A learner whose browser has voices, with `said()` for what it has finished saying. */
+  listener: async ({ open, skip }, use) => {
+    skip(!hasSpeechDaemon, `Needs voices: ${HOW_TO_GET_VOICES}`);
+    const daemon = await startSpeechDaemon();
+    try {
+      const page = await open({ launch: daemon.launch });
+      await page.evaluate(RECORD_SPEECH);
+      await expect.poll(() => page.evaluate(HAS_VOICES), { timeout: 60_000 }).toBe(true);
+      const said = () => page.evaluate('spoken.filter(({ startMs, endMs }) => startMs && endMs)');
+      await use({ ...learnerAt(page), said });
+    } finally {
+      await daemon.stop();
+    }
+  },
+});
+
+/** The chat's suggested sentences, which are the buttons that hold text in `lang`. */
+const sentences = (page, lang) =>
+  page.getByRole('button').filter({ has: page.locator(`[lang="${lang}"]`) });
+const targetOf = (sentence, lang) => sentence.locator(`[lang="${lang}"]`).first().innerText();
+
+test('a tapped sentence is spoken in each of the six languages', async ({ listener }) => {
+  const { page, t } = listener;
+  await listener.signUp(TARGET_LANGS[0]);
+  for (const [index, lang] of TARGET_LANGS.entries()) {
+    if (index > 0) {
+      await listener.back();
+      await listener.openTab('settings');
+      await listener.row(t('account.languages.target')).click();
+      await listener.tap(`common.language.${lang}`, 'radio');
+      await listener.openTab('home');
+    }
+    await listener.ask('Where is the station?');
+    const sentence = sentences(page, lang).first();
+    await sentence.click();
+    const text = (await targetOf(sentence, lang)).replace(/\s/g, ' ');
+    await expect
+      .poll(async () => (await listener.said())[index])
+      .toMatchObject({ text, tag: expect.stringMatching(new RegExp(`^${lang}\\b`)) });
+  }
+});
+
+test('a loop of three sentences wraps, each followed by its translation', async ({ listener }) => {
+  const { page } = listener;
+  await listener.signUp('fr');
+  await listener.ask('Where is the station?');
+  for (const nth of [0, 1, 2]) await listener.saveTo('Travel', { create: nth === 0, nth });
+  await listener.back();
+  await listener.openFolder('Travel');
+  await listener.tap('library.playAll');
+  await listener.tap('review.modes.after', 'radio');
+  await listener.tap('review.end');
+  await page.evaluate('spoken.length = 0');
+  const round = await sentences(page, 'fr').locator('[lang]').allInnerTexts();
+  const notNote = (_, index) => index % 3 < 2;
+  const texts = round.filter(notNote).map(text => text.replace(/\s/g, ' '));
+  expect(texts).toHaveLength(6);
+
+  await listener.tap('library.playAll');
+  await expect
+    .poll(async () => (await listener.said()).length, { timeout: 90_000 })
+    .toBeGreaterThan(7);
+  const said = (await listener.said()).slice(0, 8);
+  expect(said.map(({ text }) => text)).toEqual([...texts, ...texts.slice(0, 2)]);
+  expect(said.map(({ tag }) => tag.slice(0, 2)).join(' ')).toBe('fr en fr en fr en fr en');
+});
+
+test('with no voices, the install message shows and the sentence stays', async ({ open }) => {
+  const learner = learnerAt(await open());
+  await learner.signUp('ko');
+  await learner.ask('Where is the station?');
+  const sentence = sentences(learner.page, 'ko').first();
+  await sentence.click();
+  await learner.text('Install a Korean voice in system settings').waitFor();
+  expect(await sentence.isVisible()).toBe(true);
+});
