@@ -11,8 +11,3 @@ export interface Database {
   write(statements: readonly Statement[]): Promise<void>;
   close(): Promise<void>;
 }
-
-/** Another tab of the browser has the database open. */
-export class DatabaseInUseError extends Error {
-  override name = 'DatabaseInUseError';
-}

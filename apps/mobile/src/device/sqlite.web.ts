@@ -1,27 +1,17 @@
-// SQLite in memory, copied whole to IndexedDB at each write.
+// SQLite in memory, copied whole to IndexedDB at each write. Two tabs would overwrite each other's
+// copy, so the app passes `becomeSoleInstance` before it opens one.
 import { createStore, del, get, set } from 'idb-keyval';
 import initSqlJs from 'sql.js';
 import wasmUrl from 'sql.js/dist/sql-wasm-browser.wasm?url';
-import { DatabaseInUseError, type Database, type SqlValue } from './sql';
+import type { Database, SqlValue } from './sql';
 import { ERASE_DELETED, inOrder, transact } from './sql-calls';
-
-// After a reload, the page before this one takes a moment to let go.
-const LOCK_WAIT_MS = 1000;
 
 const files = createStore('databases', 'files');
 const loading = initSqlJs({ locateFile: () => wasmUrl });
 
-/** Resolves to the function that unlocks. Two tabs would each overwrite the other's copy. */
-function lock(name: string): Promise<() => void> {
-  return new Promise((resolve, reject) => {
-    const signal = AbortSignal.timeout(LOCK_WAIT_MS);
-    navigator.locks
-      .request(`database:${name}`, { signal }, () => new Promise<void>(unlock => resolve(unlock)))
-      .catch(error => reject(signal.aborted ? new DatabaseInUseError() : error));
-  });
-}
-
-async function connect(name: string, unlock: () => void): Promise<Database> {
+export async function openDatabase(name: string): Promise<Database> {
+  // Otherwise the browser may evict the records when space runs short. It is free to refuse.
+  void navigator.storage.persist();
   const [engine, stored] = await Promise.all([loading, get<Uint8Array>(name, files)]);
   let saved = stored;
   let memory = new engine.Database(saved);
@@ -53,26 +43,10 @@ async function connect(name: string, unlock: () => void): Promise<Database> {
       await transact(run, statements);
       await save();
     },
-    async close() {
-      memory.close();
-      unlock();
-    },
+    close: async () => memory.close(),
   });
 }
 
-export async function openDatabase(name: string): Promise<Database> {
-  const unlock = await lock(name);
-  // Otherwise the browser may evict the records when space runs short. It is free to refuse.
-  void navigator.storage.persist();
-  try {
-    return await connect(name, unlock);
-  } catch (error) {
-    unlock();
-    throw error;
-  }
-}
-
-export async function deleteDatabase(name: string): Promise<void> {
-  const unlock = await lock(name);
-  await del(name, files).finally(unlock);
+export function deleteDatabase(name: string): Promise<void> {
+  return del(name, files);
 }
