@@ -54,7 +54,7 @@ test('a tapped sentence is spoken in each of the six languages', async ({ listen
   }
 });
 
-test('a loop of three sentences wraps, each followed by its translation', async ({ listener }) => {
+test('check 7: Review loop', async ({ listener }) => {
   const { page } = listener;
   await listener.signUp('fr');
   await listener.ask('Where is the station?');
@@ -62,6 +62,8 @@ test('a loop of three sentences wraps, each followed by its translation', async 
   await listener.back();
   await listener.openFolder('Travel');
   await listener.tap('library.playAll');
+  await listener.control('Gap', 'slider').fill('2');
+  await listener.control('Speed', 'slider').fill('0.75');
   await listener.tap('review.modes.after', 'radio');
   await listener.tap('review.end');
   await page.evaluate('spoken.length = 0');
@@ -77,6 +79,7 @@ test('a loop of three sentences wraps, each followed by its translation', async 
   const said = (await listener.said()).slice(0, 8);
   expect(said.map(({ text }) => text)).toEqual([...texts, ...texts.slice(0, 2)]);
   expect(said.map(({ tag }) => tag.slice(0, 2)).join(' ')).toBe('fr en fr en fr en fr en');
+  expect(new Set(said.map(({ rate }) => rate))).toEqual(new Set([0.75]));
 });
 
 test('with no voices, the install message shows and the sentence stays', async ({ open }) => {

@@ -29,10 +29,10 @@ export function ReviewBar(): ReactNode {
       >
         <SpeakingIcon speaking={speaking !== null} />
         <View style={styles.words}>
-          <AppText variant="label" lang={item.lang} numberOfLines={1}>
+          <AppText variant="barLabel" lang={item.lang} numberOfLines={1}>
             {item.target}
           </AppText>
-          <AppText variant="note" color="muted" numberOfLines={1}>
+          <AppText variant="barNote" color="muted" numberOfLines={1}>
             {t(headline, { place: t('place', { position, total: count }) })}
           </AppText>
         </View>

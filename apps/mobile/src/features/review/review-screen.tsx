@@ -20,7 +20,7 @@ const SKIP_SIZE = 56;
 
 function Controls({ onEnd }: { onEnd: () => void }): ReactNode {
   const { t } = useTranslation('review');
-  const { surface, divider, tint } = useColors();
+  const { surface, divider, tint, primary } = useColors();
   const [{ shuffle }, change] = useReviewSettings();
   const skip = (direction: 'next' | 'previous'): ReactNode => (
     <IconButton
@@ -36,10 +36,10 @@ function Controls({ onEnd }: { onEnd: () => void }): ReactNode {
       <IconButton
         role="switch"
         aria-checked={shuffle}
-        icon={shuffle ? 'shuffle' : 'shuffle-disabled'}
+        icon="shuffle-variant"
         label={t('shuffle')}
         color={shuffle ? 'primary' : 'muted'}
-        style={shuffle && { backgroundColor: tint }}
+        style={shuffle && [styles.switchedOn, { backgroundColor: tint, borderColor: primary }]}
         onPress={() => change({ shuffle: !shuffle })}
       />
       {skip('previous')}
@@ -94,6 +94,7 @@ const styles = StyleSheet.create({
   card: { flexGrow: 1, borderWidth: 1, borderRadius: radius.bubble, overflow: 'hidden' },
   place: { paddingHorizontal: space.lg, paddingTop: space.md },
   sentence: { flexGrow: 1, justifyContent: 'center' },
+  switchedOn: { borderWidth: 1.5 },
   controls: {
     flexDirection: 'row',
     alignItems: 'center',
