@@ -5,16 +5,23 @@ import type { EdictRow, UnidicRow } from './sources';
 
 export interface Headword {
   word: string;
-  reading: string;
+  /** The best reading, then any that are as good. */
+  readings: string[];
   kind: KindName;
-  isCommon: boolean;
   /** An idiom or a word usually written in kana: its kanji may well be a plain phrase instead. */
   isDoubtful: boolean;
-  /** Readings that are no reason to correct the analyser. */
-  passable: string[];
+  /** The readings that EDICT marks as common. */
+  common: string[];
+  /** Every reading that EDICT gives without a warning. */
+  regular: string[];
+  /** Whether UniDic, whose costs were learnt from a corpus, has the best reading. */
+  isRanked: boolean;
+  /** Whether UniDic finds a name likelier than the word. */
+  isOftenName: boolean;
 }
 
 const IRREGULAR_TAGS = ['ik', 'ok', 'arch', 'obs'];
+const DOUBTFUL_TAGS = ['uk', 'exp', 'int', 'io', 'iK'];
 const EDICT_KINDS: [RegExp, KindName][] = [
   [/^(n-adv|n-t)$/, 'time'],
   [/^vs$/, 'action'],
@@ -44,7 +51,11 @@ const UNIDIC_KINDS: [RegExp, KindName][] = [
   [/^名詞,固有名詞,地名/, 'place'],
   [/^名詞,固有名詞,人名,姓/, 'surname'],
 ];
-const UNRANKED_COST = 20_000;
+const UNRANKED_COST = 40_000;
+// EDICT's mark is weak evidence: it sits on the wrong reading of some words.
+const COMMON_BONUS = 3000;
+const IRREGULAR_PENALTY = 3000;
+const CLOSE_CALL = 1000;
 
 function edictKind({ tags }: EdictRow): KindName | undefined {
   const inflected = tags.find(isInflected);
@@ -56,7 +67,9 @@ function unidicKind({ pos, inflection }: UnidicRow): KindName | undefined {
   return UNIDIC_KINDS.find(([pattern]) => pattern.test(`${pos},${inflection}`))?.[1];
 }
 
-function byWord<Row extends { word: string; reading: string }>(rows: Row[]): Map<string, Row[]> {
+export function byWord<Row extends { word: string; reading: string }>(
+  rows: Row[]
+): Map<string, Row[]> {
   const groups = new Map<string, Row[]>();
   for (const row of rows) {
     const isJapanese = /^[\p{sc=Han}ぁ-ヶー]+$/u.test(row.word) && hasKanji(row.word);
@@ -68,40 +81,50 @@ function byWord<Row extends { word: string; reading: string }>(rows: Row[]): Map
 
 const isName = ({ pos }: UnidicRow) => pos.includes('固有名詞');
 
+/** The readings that are about as likely as the likeliest, which comes first. */
+function leaders<Row>(rows: Row[], cost: (row: Row) => number): Row[] {
+  const sorted = [...rows].sort((a, b) => cost(a) - cost(b));
+  return sorted.filter(row => cost(row) <= Math.min(...sorted.map(cost)) + CLOSE_CALL);
+}
+
 function fromEdict(rows: EdictRow[], ranked: UnidicRow[]): Headword | undefined {
   const isRegular = ({ tags }: EdictRow) => !tags.some(tag => IRREGULAR_TAGS.includes(tag));
-  const tiers = [rows.filter(row => row.isCommon), rows.filter(isRegular), rows];
-  const contenders = tiers.find(tier => tier.length > 0) ?? [];
-  const cost = ({ reading }: EdictRow) =>
-    ranked.find(row => row.reading === reading && !isName(row))?.cost ?? UNRANKED_COST;
-  const best = contenders.filter(edictKind).sort((a, b) => cost(a) - cost(b))[0];
+  const cost = (row: EdictRow) =>
+    (ranked.find(match => match.reading === row.reading && unidicKind(match) && !isName(match))
+      ?.cost ?? UNRANKED_COST) -
+    (row.isCommon ? COMMON_BONUS : 0) +
+    (isRegular(row) ? 0 : IRREGULAR_PENALTY);
+  const contenders = leaders(rows.filter(edictKind), cost);
+  const [best] = contenders;
   const kind = best && edictKind(best);
   if (!best || !kind) return undefined;
-  const attested = contenders.filter(row => cost(row) < UNRANKED_COST);
   return {
     word: best.word,
-    reading: best.reading,
+    readings: contenders.map(row => row.reading),
     kind,
-    isCommon: best.isCommon,
-    isDoubtful: !isRegular(best) || best.tags.some(tag => ['uk', 'exp', 'int'].includes(tag)),
-    passable: (attested.length > 0 && !best.isCommon ? attested : contenders).map(
-      row => row.reading
-    ),
+    common: rows.filter(row => row.isCommon).map(row => row.reading),
+    regular: rows.filter(isRegular).map(row => row.reading),
+    isRanked: cost(best) < UNRANKED_COST / 2,
+    isOftenName: ranked.slice(0, 1).some(isName),
+    isDoubtful: !isRegular(best) || best.tags.some(tag => DOUBTFUL_TAGS.includes(tag)),
   };
 }
 
 function fromUnidic(ranked: UnidicRow[]): Headword | undefined {
-  const best = ranked.find(row => !isName(row) && unidicKind(row)) ?? ranked.find(unidicKind);
+  const usable = ranked.filter(unidicKind);
+  const best = usable.find(row => !isName(row)) ?? usable[0];
   const kind = best && unidicKind(best);
   if (!best || !kind) return undefined;
-  const passable = ranked.map(row => row.reading);
+  const readings = [best, ...ranked].map(row => row.reading);
   return {
     word: best.word,
-    reading: best.reading,
+    readings,
     kind,
-    isCommon: false,
+    common: [],
+    regular: readings,
+    isRanked: false,
+    isOftenName: ranked.slice(0, 1).some(isName),
     isDoubtful: true,
-    passable,
   };
 }
 

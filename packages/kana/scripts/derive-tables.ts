@@ -1,10 +1,11 @@
 // Writes src/generated from Debian's edict, kanjidic and unidic-mecab packages.
-// Usage: npx tsx packages/kana/scripts/derive-tables.ts [SHARE_DIR, by default /usr/share]
+// Usage: npx tsx packages/kana/scripts/derive-tables.ts [ROOT, where they are unpacked; by default /]
 import { writeFile } from 'node:fs/promises';
 import { openIpadic } from '../src/analyser/ipadic';
-import { isReading } from '../src/text';
+import { isReading, toHiragana } from '../src/text';
 import { chooseReadings } from './choose-readings';
-import { findCorrections } from './find-corrections';
+import { findMissingWords } from './find-missing-words';
+import { findNameRereadings, findRereadings } from './find-rereadings';
 import { readEdict, readKanjidic, readUnidic, type EdictRow, type UnidicRow } from './sources';
 
 /** Lower-case keys are foreign words; a key in capitals is an acronym that is said as a word. */
@@ -15,8 +16,9 @@ function findLoanwords(edict: EdictRow[], unidic: UnidicRow[]): Record<string, s
       found.set(key, reading);
   };
   const ranked = [...unidic].sort((a, b) => a.cost - b.cost);
-  for (const { word, origin, reading } of ranked) {
-    if (origin && /^[ァ-ヶー]+$/.test(word)) add(origin.toLowerCase(), reading);
+  for (const { lemma } of ranked) {
+    const [, katakana, origin] = /^([ァ-ヶー]+)-([A-Za-z]+)$/.exec(lemma) ?? [];
+    if (katakana && origin) add(origin.toLowerCase(), toHiragana(katakana));
   }
   for (const { word, reading } of [...ranked, ...edict]) {
     if (/[a-z]/.test(word)) add(word.toLowerCase(), reading);
@@ -31,14 +33,16 @@ async function save(name: string, table: object): Promise<void> {
   console.log(`${name}: ${Object.keys(table).length}`);
 }
 
-const shareDir = process.argv[2] ?? '/usr/share';
+const root = process.argv[2] ?? '/';
 const [edict, unidic, kanji, ipadic] = await Promise.all([
-  readEdict(shareDir),
-  readUnidic(shareDir),
-  readKanjidic(shareDir),
+  readEdict(root),
+  readUnidic(root),
+  readKanjidic(root),
   openIpadic(),
 ]);
-const { words, rereadings } = findCorrections(chooseReadings(edict, unidic), kanji, ipadic);
-await save('words', words);
-await save('rereadings', rereadings);
+const headwords = chooseReadings(edict, unidic);
+await save('words', findMissingWords(headwords, ipadic));
+await save('kanji', Object.fromEntries(kanji));
+await save('rereadings', findRereadings(headwords, ipadic));
+await save('names', findNameRereadings(unidic, ipadic));
 await save('loanwords', findLoanwords(edict, unidic));

@@ -16,12 +16,12 @@ export interface EdictRow {
 export interface UnidicRow {
   word: string;
   reading: string;
-  /** Lower for a more frequent word. */
+  /** What MeCab would charge for it in a plain sentence: lower for a likelier reading. */
   cost: number;
   pos: string;
   inflection: string;
-  /** The foreign spelling of a loanword. */
-  origin?: string;
+  /** The standard spelling; a loanword's ends with its foreign one: `ホテル-hotel`. */
+  lemma: string;
 }
 
 async function eucJpLines(path: string): Promise<string[]> {
@@ -31,8 +31,8 @@ async function eucJpLines(path: string): Promise<string[]> {
     .slice(1);
 }
 
-export async function readEdict(shareDir: string): Promise<EdictRow[]> {
-  return (await eucJpLines(join(shareDir, 'edict/edict'))).flatMap(line => {
+export async function readEdict(root: string): Promise<EdictRow[]> {
+  return (await eucJpLines(join(root, 'usr/share/edict/edict'))).flatMap(line => {
     const [, word, reading, head = ''] = /^(\S+) \[(\S+)\] \/((?:\([^)]*\) )*)/.exec(line) ?? [];
     if (!word || !reading) return [];
     const isCommon = line.endsWith('/(P)/');
@@ -42,28 +42,47 @@ export async function readEdict(shareDir: string): Promise<EdictRow[]> {
 }
 
 /** Each kanji with its first listed reading: the Chinese-derived one, where it has one. */
-export async function readKanjidic(shareDir: string): Promise<[string, string][]> {
-  return (await eucJpLines(join(shareDir, 'edict/kanjidic'))).flatMap(line => {
+export async function readKanjidic(root: string): Promise<[string, string][]> {
+  return (await eucJpLines(join(root, 'usr/share/edict/kanjidic'))).flatMap(line => {
     const reading = / ([ぁ-ヶ]+)/.exec(line)?.[1];
     return reading ? [[line.charAt(0), toHiragana(reading)] as [string, string]] : [];
   });
 }
 
+// UniDic's right joints of の, 、 and を, each with the left joint of を, が or 。.
+const PLAIN_SETTINGS = [
+  [8693, 14171],
+  [14905, 12427],
+  [5105, 11363],
+] as const;
+
+async function readSettingCosts(root: string): Promise<(left: number, right: number) => number> {
+  const matrix = await readFile(join(root, 'var/lib/mecab/dic/unidic/matrix.bin'));
+  const rows = matrix.readUInt16LE(0);
+  const joining = (right: number, left: number) =>
+    matrix.readInt16LE(4 + 2 * (right + rows * left));
+  return (left, right) =>
+    Math.min(
+      ...PLAIN_SETTINGS.map(([before, after]) => joining(before, left) + joining(right, after))
+    );
+}
+
 /** Words in their dictionary form. */
-export async function readUnidic(shareDir: string): Promise<UnidicRow[]> {
-  const input = createReadStream(join(shareDir, 'mecab/dic/unidic/lex_3_1.csv'));
+export async function readUnidic(root: string): Promise<UnidicRow[]> {
+  const settingCost = await readSettingCosts(root);
+  const input = createReadStream(join(root, 'usr/share/mecab/dic/unidic/lex_3_1.csv'));
   const rows: UnidicRow[] = [];
   for await (const line of createInterface({ input })) {
     const fields = line.replace(/"[^"]*"/g, '*').split(',');
-    const [word = '', , , cost, , , , , inflection = '', form = '', , lemma = ''] = fields;
+    const [word = '', left, right, cost, , , , , inflection = '', form = '', , lemma = ''] = fields;
     if (form !== '*' && form !== '終止形-一般') continue;
     rows.push({
       word: word.normalize('NFKC'),
       reading: toHiragana(fields[24] ?? ''),
-      cost: Number(cost),
+      cost: Number(cost) + settingCost(Number(left), Number(right)),
       pos: fields.slice(4, 8).join(),
       inflection,
-      origin: /-([A-Za-z]+)$/.exec(lemma)?.[1],
+      lemma,
     });
   }
   return rows;

@@ -22,7 +22,7 @@ const EVERYDAY = new Map(
     spotify:すぽてぃふぁい amazon:あまぞん uniqlo:ゆにくろ muji:むじ ikea:いけあ aeon:いおん lawson:ろーそん
     starbucks:すたーばっくす mcdonalds:まくどなるど kpop:けーぽっぷ jpop:じぇーぽっぷ typec:たいぷしー
     tokyo:とうきょう kyoto:きょうと osaka:おおさか kobe:こうべ hokkaido:ほっかいどう toeic:とーいっく
-    toefl:とーふる covid:こびっど com:こむ web:うぇぶ app:あぷり tax:たっくす vs:ぶいえす the:ざ am:えーえむ pm:ぴーえむ`)
+    toefl:とーふる covid:こびっど com:こむ web:うぇぶ app:あぷり tax:たっくす vs:ぶいえす mr:みすたー mrs:みせす cafe:かふぇ the:ざ am:えーえむ pm:ぴーえむ`)
 );
 
 const LOANWORDS: Record<string, string> = loanwords;
@@ -33,11 +33,26 @@ function loanword(key: string): string | undefined {
   return Object.hasOwn(LOANWORDS, key) ? LOANWORDS[key] : undefined;
 }
 
+function plural(key: string): string | undefined {
+  const singular = key.endsWith('s') ? loanword(key.slice(0, -1)) : undefined;
+  return (
+    singular &&
+    `${singular}ず`
+      .replace(/とず$/, 'つ')
+      .replace(/どず$/, 'ず')
+      .replace(/([くぷふ])ず$/, '$1す')
+  );
+}
+
 function known(word: string): string | undefined {
   const key = word.replace(/[-‐'’]/g, '');
   const lower = key.toLowerCase();
   const isInitials = key.length < SHORTEST_WORD && key === key.toUpperCase();
-  return EVERYDAY.get(lower) ?? loanword(key) ?? (isInitials ? undefined : loanword(lower));
+  return (
+    EVERYDAY.get(lower) ??
+    loanword(key) ??
+    (isInitials ? undefined : (loanword(lower) ?? plural(lower)))
+  );
 }
 
 function readPart(part: string): string {

@@ -28,7 +28,19 @@ export function voiced(reading: string): string {
   );
 }
 
-const INVISIBLE = /[\u00ad\u200b\u2060\ufeff\u{e0100}-\u{e01ef}]/gu;
+/** The p sound that h takes after ん or っ: ほん gives ぽん. */
+export function hardened(reading: string): string {
+  return reading.replace(/^[はひふへほ]/, kana => `${kana}\u309a`.normalize('NFC'));
+}
+
+/** Joins two readings with っ in place of the first one's last kana: いち and ほん give いっぽん. */
+export function clipped(first: string, second: string): string {
+  return `${first.slice(0, -1)}っ${hardened(second)}`;
+}
+
+const INVISIBLE = /[\u00ad\u200b\u2060\ufeff]|[\u{e0100}-\u{e01ef}]/gu;
+// Sorting a long pile of accents takes the normaliser quadratic time.
+const PILED_MARKS = /(\p{M}{4})\p{M}+/gu;
 const SELECTOR_ON_TEXT = /(?<=[\p{sc=Han}\d])[\ufe00-\ufe0f]?\u20e3?/gu;
 // Compatibility folding would turn Japanese punctuation into ASCII and some emoji into letters.
 const FOLDABLE = /[^！？（）：；，．～…‥\u3000\p{Extended_Pictographic}]+/gu;
@@ -43,6 +55,7 @@ export function tidy(text: string): string {
   return text
     .replace(/\r\n?/g, '\n')
     .replace(INVISIBLE, '')
+    .replace(PILED_MARKS, '$1')
     .replace(SELECTOR_ON_TEXT, '')
     .replace(/(?<=[ぁ-ヺ])[゛゜]/g, mark => (mark === '゛' ? '\u3099' : '\u309a'))
     .replace(/(?<=\p{Nd})(?=[¼-¾⅐-⅞])/gu, 'と')

@@ -1,8 +1,9 @@
 // Everything that can be a word: IPADIC, the added lists, numbers, and runs that no list holds.
 import { readLatin } from '../latin';
 import { countersAt } from '../numbers/counters';
-import { numeralAt } from '../numbers/numerals';
+import { KANJI_DIGITS, numeralAt } from '../numbers/numerals';
 import { toHiragana } from '../text';
+import { guessesAt } from './guesses';
 import type { Candidate, Vocabulary } from './lattice';
 import { FIXED_KINDS, fixedCandidate, formsAt, type FixedKindName } from './word-kinds';
 import { entriesAt } from './word-list';
@@ -10,6 +11,8 @@ import { entriesAt } from './word-list';
 const NUMERAL_JOINT = FIXED_KINDS.numeral.joint;
 const NUMERAL_COST = 3000;
 const COUNTER_COST = 7000;
+const KANJI_SURCHARGE = 2000;
+const LONGEST_PROBE = 8;
 /** Higher than any real word's, so that it wins only where nothing else fits. */
 const LAST_RESORT_COST = 20_000;
 
@@ -35,28 +38,51 @@ function unlistedAt(text: string, start: number): Candidate[] {
 }
 
 function numbersAt(text: string, start: number): Candidate[] {
-  const numeral = numeralAt(text, start);
-  const plain = (stem: string, kind: FixedKindName, cost: number) =>
-    fixedCandidate(start, { stem, reading: stem, kind, cost });
-  return [
-    ...(numeral ? [plain(numeral, 'numeral', NUMERAL_COST)] : []),
-    ...countersAt(text, start).map(({ stem, reading }) =>
-      fixedCandidate(start, { stem, reading, kind: 'counter', cost: COUNTER_COST })
-    ),
-  ];
+  // 何百 is one number, never 何 and 百.
+  const continues = text[start - 1] === '何' && '十百千万億'.includes(text.charAt(start));
+  const stem = continues ? undefined : numeralAt(text, start);
+  // After a digit nothing but a counter is likely; kanji numerals also begin ordinary words.
+  const cost = /\d/.test(text.charAt(start - 1)) ? COUNTER_COST : COUNTER_COST + KANJI_SURCHARGE;
+  const entries = countersAt(text, start).map(
+    counter => ({ ...counter, kind: 'counter', cost }) as const
+  );
+  const numeral = stem
+    ? [{ stem, reading: stem, kind: 'numeral', cost: NUMERAL_COST } as const]
+    : [];
+  return [...numeral, ...entries].map(entry => fixedCandidate(start, entry));
 }
 
 /** `lists` are sorted lines, as `toLines` writes them. */
 export function extendIpadic(ipadic: Vocabulary, lists: readonly string[][]): Vocabulary {
+  const listedAt = (text: string, start: number) => [
+    // IPADIC's numerals are single characters, punctuation among them; ours are whole numbers.
+    // It takes 々, 〆 and 〇 for punctuation too.
+    ...ipadic
+      .candidatesAt(text, start)
+      .filter(({ left }) => left !== NUMERAL_JOINT && !'々〆〇'.includes(text.charAt(start))),
+    ...lists
+      .flatMap(lines => entriesAt(lines, text, start))
+      .flatMap(entry => formsAt(text, start, entry, ipadic)),
+  ];
+
+  /** People write 三角形 and 一人暮らし with a digit too. */
+  function spelledWithDigitAt(text: string, start: number): Candidate[] {
+    const digit = /^[1-9](?=\p{sc=Han})/u.exec(text.slice(start, start + 2))?.[0];
+    if (!digit) return [];
+    const probe = KANJI_DIGITS.charAt(Number(digit)) + text.slice(start + 1, start + LONGEST_PROBE);
+    const counted = Math.max(0, ...countersAt(text, start + 1).map(({ stem }) => stem.length));
+    return listedAt(probe, 0)
+      .filter(word => word.end > counted + 1 && !word.sense().pos.includes('固有'))
+      .map(word => ({ ...word, end: start + word.end }));
+  }
+
   return {
     connectionCost: ipadic.connectionCost,
     candidatesAt: (text, start) => [
-      // IPADIC's numerals are single characters, punctuation among them; ours are whole numbers.
-      ...ipadic.candidatesAt(text, start).filter(({ left }) => left !== NUMERAL_JOINT),
-      ...lists
-        .flatMap(lines => entriesAt(lines, text, start))
-        .flatMap(entry => formsAt(text, start, entry, ipadic)),
+      ...listedAt(text, start),
+      ...spelledWithDigitAt(text, start),
       ...numbersAt(text, start),
+      ...guessesAt(text, start),
       ...unlistedAt(text, start),
     ],
   };

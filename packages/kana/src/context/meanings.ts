@@ -34,5 +34,7 @@ export const MEANINGS = {
     /\b(way|direction|side|towards?|prefer|rather|côté|richtung|seite|lieber|dirección|lado|hacia)\b|сторон|направлен|쪽|方向|[那这這][边邊]/,
   fewPeople:
     /empty|not (so |too |very )?(busy|crowded)|less crowded|hungry|faim|hunger|hambre|голод|한산|배고|[饿餓]/,
+  enters:
+    /\benter|(go|get|come) in|entrer|rein\b|hinein|betreten|eintreten|entrar|войти|зайти|들어[가갈]|进去|進去|进入|進入|入场|入場/,
   dirties: /disgrac|dishono|defil|déshonor|entehr|deshonr|позор|оскверн|玷污/,
 } satisfies Record<string, RegExp>;

@@ -27,7 +27,7 @@ export type Choice = [reading: string, condition?: Condition];
 export type Rules = Record<string, Choice[]>;
 
 /** As `previous`: the word is not the tail of a compound. */
-export const FREE = /^(?!名詞(?!,副詞可能|,非自立|,接尾,副詞可能)|接頭詞)/;
+export const FREE = /^(?!名詞(?!,副詞可能|,非自立|,接尾,副詞可能)|接頭詞|記号,括弧閉)/;
 /** As `previous`: the word is the tail of a compound. */
 export const NOUN = /^名詞(?!,副詞可能|,非自立|,代名詞|,接尾,副詞可能)/;
 /** As `next`: the word is not the head of a compound. */
@@ -36,3 +36,4 @@ export const NO_NOUN = /^(?!名詞)/;
 export const CLAUSE = /^(動詞|形容詞|助動詞|連体詞|助詞,連体化)/;
 export const PLACE = /^名詞,固有名詞,地域/;
 export const QUANTITY = /助数詞|^名詞,数/;
+export const ALONE: Condition = { previous: FREE, next: NO_NOUN };

@@ -1,21 +1,24 @@
 // Picks each word's reading by its neighbours and by the translation.
 import type { Word } from '../analyser/lattice';
+import names from '../generated/names.json';
 import rereadings from '../generated/rereadings.json';
 import { hasKanji, okurigana, voiced } from '../text';
-import { LONE_KANJI_RULES, STANDING_ALONE_RULES } from './lone-kanji';
+import { USUAL_READINGS } from '../words/usual-readings';
+import { FUNCTION_WORD_RULES } from './function-words';
+import { LONE_KANJI_RULES } from './lone-kanji';
 import { NOUN_RULES } from './nouns';
-import { NOUN, type Choice, type Condition } from './rule';
-import { AFFIX_RULES, VOICED_AFTER_NOUN } from './suffixes';
+import { FREE, NO_NOUN, NOUN, QUANTITY, type Choice, type Condition } from './rule';
+import { AFFIX_RULES, VOICED_AS_TAIL } from './suffixes';
 import { VERB_RULES } from './verbs';
 
-const CLOSE_CHARS = 16;
 const NEAR_CHARS = 30;
 /** Bounds the work for each homograph, whatever the length of the translation. */
 const MEANING_CHARS = 2000;
-const REREADINGS = new Map(Object.entries(rereadings));
+const REREADINGS: Record<string, string> = rereadings;
+const NAMES: Record<string, string> = names;
 
 const CHOICES = new Map<string, Choice[]>();
-for (const rules of [NOUN_RULES, VERB_RULES, LONE_KANJI_RULES, AFFIX_RULES, STANDING_ALONE_RULES]) {
+for (const rules of [NOUN_RULES, VERB_RULES, LONE_KANJI_RULES, AFFIX_RULES, FUNCTION_WORD_RULES]) {
   for (const [keys, choices] of Object.entries(rules)) {
     for (const key of keys.split(' ')) CHOICES.set(key, [...(CHOICES.get(key) ?? []), ...choices]);
   }
@@ -29,17 +32,34 @@ function holds(condition: Condition, setting: Setting): boolean {
 }
 
 function sentenceAround(text: string, { start, end, surface }: Word) {
-  const earlier = text
-    .slice(Math.max(0, start - NEAR_CHARS), start)
-    .replace(/^.*[。！？!?\n]/s, '');
-  const later = text.slice(end, end + NEAR_CHARS).replace(/(?<=[。！？!?\n]).*/s, '');
-  return {
-    before: earlier.slice(-CLOSE_CHARS),
-    after: later.slice(0, CLOSE_CHARS),
-    near: earlier + surface + later,
-  };
+  const before = text.slice(Math.max(0, start - NEAR_CHARS), start).replace(/^.*[。！？!?\n]/s, '');
+  const after = text.slice(end, end + NEAR_CHARS).replace(/(?<=[。！？!?\n]).*/s, '');
+  return { before, after, near: before + surface + after };
 }
 
+/** A noun, or a verb's stem as in 笑い声. */
+function isCompoundHead(word: Word | undefined): boolean {
+  if (!word || QUANTITY.test(word.pos)) return false;
+  return (
+    NOUN.test(word.pos) ||
+    (word.pos === '動詞,自立' && /[いきぎしちびみりえけげせめれ]$/.test(word.surface))
+  );
+}
+
+/** The dictionaries' verdict on a word that no rule has settled. */
+function usualReading({ surface, base, pos, reading }: Word, standsAlone: boolean): string {
+  const usual = USUAL_READINGS.get(surface);
+  if (usual) return usual;
+  if (surface.includes('日本')) return reading.replace('にっぽん', 'にほん');
+
+  const tail = okurigana(surface);
+  const key = `${base} ${reading.slice(0, reading.length - tail.length)}`;
+  const isOrdinary = base.length === 1 ? standsAlone : !/固有|接尾|接頭/.test(pos);
+  const better = isOrdinary ? REREADINGS[key] : pos.includes('固有') && NAMES[key];
+  return better ? better + tail : reading;
+}
+
+/** One reading for each of `words`, which make up `text`. */
 export function settleReadings(
   words: readonly Word[],
   text: string,
@@ -50,20 +70,19 @@ export function settleReadings(
   return words.map((word, at) => {
     const { surface, base, pos, reading } = word;
     if (!hasKanji(surface)) return reading;
-    const tail = okurigana(surface);
     const previous = words[at - 1]?.pos ?? '';
+    const next = words[at + 1]?.pos ?? '';
 
     const choices = CHOICES.get(surface) ?? CHOICES.get(base);
     if (choices) {
-      const next = words[at + 1]?.pos ?? '';
       const setting = { ...sentenceAround(text, word), previous, pos, next, was: reading, meaning };
       const choice = choices.find(([, condition = {}]) => holds(condition, setting));
-      if (choice) return choice[0] + tail;
+      if (choice) return choice[0] + okurigana(surface);
     }
 
-    const head = reading.slice(0, reading.length - tail.length);
-    const better = /固有|接尾/.test(pos) ? undefined : REREADINGS.get(`${base} ${head}`);
-    const settled = better ? better + tail : reading;
-    return VOICED_AFTER_NOUN.has(surface) && NOUN.test(previous) ? voiced(settled) : settled;
+    const usual = usualReading(word, FREE.test(previous) && NO_NOUN.test(next));
+    const isTail =
+      VOICED_AS_TAIL.has(surface) && !pos.startsWith('動詞') && isCompoundHead(words[at - 1]);
+    return isTail ? voiced(usual) : usual;
   });
 }

@@ -1,11 +1,12 @@
 // Words that change their reading as the tail or the head of a compound.
-import { NOUN, PLACE, QUANTITY, type Rules } from './rule';
+import { CLAUSE, NO_NOUN, NOUN, PLACE, QUANTITY, type Rules } from './rule';
 
-/** These voice their first sound after a noun: 旅行会社 is りょこうがいしゃ. */
-export const VOICED_AFTER_NOUN = new Set(
-  `会社 部屋 時計 菓子 寿司 鮨 茶碗 提灯 布団 蒲団 風呂 小屋 太鼓 合戦 不足 包丁 焼酎 豆腐 相撲 好き 嫌い 作り 造り
-  暮らし 通り 沿い 越し 使い 遣い 離れ 帰り 狩り 攻め 染め 詰め 漬け 仕掛け 仕立て 咲き 払い 止まり
-  箱 袋 皿 棚 鍋 靴 傘 声 顔 畑 桜 釜 窯 瓶 癖 蓋 頼み 便り 伝い 深い`.split(/\s+/)
+/** These voice their first sound as the tail of a compound: 旅行会社 is りょこうがいしゃ. */
+export const VOICED_AS_TAIL = new Set(
+  `会社 部屋 時計 菓子 寿司 鮨 茶碗 提灯 布団 蒲団 風呂 小屋 太鼓 合戦 不足 包丁 焼酎 豆腐 相撲 鉄砲 醤油 問屋 日和 羽織
+  好き 嫌い 好み 作り 造り 創り 暮らし 通り 沿い 越し 使い 遣い 離れ 帰り 狩り 攻め 染め 詰め 漬け 仕掛け 仕立て 咲き
+  払い 止まり 止め 斬り 切り 切れ 掘り 彫り 刷り 釣り 掛け 頼み 便り 伝い 支度 勝負 景色 机 蜂 蟹 熊 狐 狸 猿 亀
+  箱 袋 皿 棚 鍋 靴 傘 声 顔 畑 桜 釜 窯 癖 蓋 深い`.split(/\s+/)
 );
 
 export const AFFIX_RULES: Rules = {
@@ -14,12 +15,17 @@ export const AFFIX_RULES: Rules = {
     ['にん', { previous: /^名詞,サ変/ }],
     ['じん', { previous: /^名詞,(一般|固有|形容動詞)/, before: /[ァ-ヶー]$/ }],
     ['ひと', { previous: /^名詞,(副詞可能|非自立|代名詞)/ }],
+    ['ひと', { previous: CLAUSE }],
   ],
   所: [
     ['しょ', { before: /(事務|役|刑務|裁判|碁会|営業)$/ }],
     ['じょ', { previous: /^名詞,サ変/ }],
+    ['ところ', { previous: CLAUSE }],
   ],
-  町: [['まち', { before: /(港|下|城下|田舎|温泉|宿場|門前|[ぁ-ん])$/ }]],
+  町: [
+    ['まち', { before: /(港|下|田舎|温泉|宿場|門前|[ぁ-ん])$/ }],
+    ['ちょう', { previous: PLACE }],
+  ],
   山: [['さん', { previous: /^名詞,固有/, before: /[ァ-ヶー]$/ }]],
   島: [['とう', { previous: NOUN, before: /[ァ-ヶー]$/ }]],
   川: [['がわ', { previous: NOUN }]],
@@ -30,7 +36,11 @@ export const AFFIX_RULES: Rules = {
   口: [['ぐち', { previous: NOUN }]],
   店: [['てん', { previous: NOUN }]],
   車: [['しゃ', { previous: NOUN, before: /(?<![ぁ-ん])$/, pos: /接尾/ }]],
-  家: [['け', { previous: /^名詞,固有名詞,人名/ }]],
+  家: [
+    ['け', { previous: /^名詞,固有/ }],
+    ['け', { before: /(爵|将軍|天皇)$/ }],
+    ['いえ', { previous: QUANTITY }],
+  ],
   君: [
     ['くん', { previous: /^名詞,固有名詞,人名/ }],
     ['きみ', { previous: /^(?!名詞,(固有|一般))/ }],
@@ -47,5 +57,25 @@ export const AFFIX_RULES: Rules = {
     ['まえ', { previous: QUANTITY }],
     ['まえ', { next: /^(?!名詞)/ }],
   ],
-  御: [['お', { next: /^(動詞|形容詞)/ }]],
+  朝: [['ちょう', { previous: /^名詞,固有/, after: /^(の|は|時代|が|を)/ }]],
+  海: [['かい', { previous: NOUN, before: /[ァ-ヶー]$/ }]],
+  岳: [['だけ', { previous: NOUN }]],
+  牛: [['ぎゅう', { previous: /^名詞,固有/ }]],
+  犬: [['けん', { previous: NOUN, before: /(?<![ぁ-ん母親子])$/ }]],
+  酒: [
+    ['しゅ', { previous: NOUN, before: /[ァ-ヶー]$/ }],
+    ['ざけ', { before: /[いりけめ]$/, previous: /^(名詞|動詞)/ }],
+  ],
+  米: [
+    ['ごめ', { before: /(もち|餅)$/ }],
+    ['まい', { previous: NOUN, next: NO_NOUN }],
+  ],
+  物: [
+    ['もの', { previous: /^(動詞|形容詞)/ }],
+    ['もの', { previous: NOUN, before: /[ぁ-ん]$/ }],
+  ],
+  費: [['ひ']],
+  済: [['ずみ', { previous: NOUN }]],
+  建: [['だて', { previous: QUANTITY }]],
+  付: [['つき', { previous: NOUN, before: /(?<!日)$/ }]],
 };

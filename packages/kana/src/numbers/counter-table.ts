@@ -58,7 +58,7 @@ const DAYS: Counter = {
     きゅう: 'ここのか',
     じゅう: 'とおか',
     にじゅう: 'はつか',
-    しご: 'しごにち',
+    すう: 'すうじつ',
   },
   ending: { よん: 'よっか', なな: 'しちにち', きゅう: 'くにち' },
 };
@@ -75,8 +75,10 @@ const PEOPLE: Counter = {
   ending: { よん: 'よにん' },
 };
 const FLOORS: Counter = { reading: 'かい', ending: { さん: 'さんがい', なん: 'なんがい' } };
-const THINGS = 'ひとつ ふたつ みっつ よっつ いつつ むっつ ななつ やっつ ここのつ いくつ'.split(' ');
-const THING_NUMBERS = 'いち に さん よん ご ろく なな はち きゅう いく'.split(' ');
+const THINGS = 'ひとつ ふたつ みっつ よっつ いつつ むっつ ななつ やっつ ここのつ とお いくつ'.split(
+  ' '
+);
+const THING_NUMBERS = 'いち に さん よん ご ろく なな はち きゅう じゅう いく'.split(' ');
 
 export const COUNTERS: Record<string, Counter> = {
   ...regular(`
@@ -105,8 +107,10 @@ export const COUNTERS: Record<string, Counter> = {
     clips: ['いち', 'じゅう'],
   }),
   ...regular('ページ:ぺーじ ポンド:ぽんど ピース:ぴーす', { clips: ['いち', 'じゅう'] }),
-  ...regular('対:たい', { clips: TEN }),
+  ...regular('対:たい チーム:ちーむ', { clips: TEN }),
   ...regular('分の:ぶんの'),
+  服: { reading: 'ふく', afterN: 'ぷく' },
+  俵: { reading: 'ひょう', afterN: 'びょう' },
   本: { reading: 'ほん', afterN: 'ぼん' },
   杯: { reading: 'はい', afterN: 'ばい' },
   匹: { reading: 'ひき', afterN: 'びき' },

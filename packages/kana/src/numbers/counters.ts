@@ -1,4 +1,5 @@
 // A number and its counter, read together.
+import { clipped } from '../text';
 import { COUNTERS, type Counter } from './counter-table';
 
 const COUNTER_BY_WORD = new Map(Object.entries(COUNTERS));
@@ -38,9 +39,6 @@ export function readCounted(number: string, counter: Counter): string {
   const lastPart = Object.keys(ending).find(part => number.endsWith(part));
   if (lastPart) return number.slice(0, -lastPart.length) + ending[lastPart];
 
-  if (clips.some(part => number.endsWith(part))) {
-    const hardened = reading.replace(/^[はひふへほ]/, kana => `${kana}\u309a`.normalize('NFC'));
-    return `${number.slice(0, -1)}っ${hardened}`;
-  }
+  if (clips.some(part => number.endsWith(part))) return clipped(number, reading);
   return number + (afterN && /[さなせぜま]ん$/.test(number) ? afterN : reading);
 }

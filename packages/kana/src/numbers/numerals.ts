@@ -1,6 +1,6 @@
 // Numbers by themselves, in digits, kanji or both: 3,600, 二千二十, 1万5千, 2.5, 03-1234-5678.
 
-const KANJI_DIGITS = '〇一二三四五六七八九';
+export const KANJI_DIGITS = '〇一二三四五六七八九';
 const DIGITS = ['ぜろ', 'いち', 'に', 'さん', 'よん', 'ご', 'ろく', 'なな', 'はち', 'きゅう'];
 const VAGUE: Record<string, string> = { 何: 'なん', 数: 'すう', 幾: 'いく' };
 const PLACES: Record<string, string> = {
@@ -28,7 +28,7 @@ const ANY_PLACE_SOUND_CHANGE = new RegExp(Object.keys(PLACE_SOUND_CHANGES).join(
 const LONGEST_CARDINAL = 16;
 
 const DIGIT_RUN = String.raw`(?:\d{1,3}(?:,\d{3}){1,5}(?!\d)|\d{1,40})(?:\.\d{1,20}){0,3}`;
-const KANJI_RUN = `[${KANJI_DIGITS}]{1,20}(?:[・点][${KANJI_DIGITS}]{1,20}(?![十百千]))?`;
+const KANJI_RUN = `[${KANJI_DIGITS}]{1,20}(?:点[${KANJI_DIGITS}]{1,20}(?![十百千]))?`;
 const FIGURE = `(?:${DIGIT_RUN}|${KANJI_RUN}|[何数幾])`;
 const CODE = String.raw`\d{1,5}(?:[-‐−ー]\d{1,5}){1,4}(?!\d)`;
 const NUMERAL = new RegExp(
@@ -41,7 +41,7 @@ export function numeralAt(text: string, start: number): string | undefined {
   return NUMERAL.exec(text)?.[0];
 }
 
-function digitByDigit(digits: string): string {
+export function digitByDigit(digits: string): string {
   return digits.replace(/\d/g, digit => DIGITS[Number(digit)] ?? '');
 }
 
@@ -78,7 +78,7 @@ function readFigure(figure: string): string {
 function inDigits(numeral: string): string {
   return numeral
     .replace(/[〇一二三四五六七八九]/g, kanji => String(KANJI_DIGITS.indexOf(kanji)))
-    .replace(/[・点]/, '.')
+    .replace('点', '.')
     .replaceAll(',', '');
 }
 

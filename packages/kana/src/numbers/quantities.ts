@@ -3,25 +3,29 @@ import type { Word } from '../analyser/lattice';
 import { FIXED_KINDS } from '../analyser/word-kinds';
 import type { Counter } from './counter-table';
 import { counterFor, readCounted } from './counters';
-import { readNumeral } from './numerals';
+import { digitByDigit, readNumeral } from './numerals';
 
 const CONTEXT_CHARS = 8;
+/** What follows these words is said digit by digit. */
+const CODE_NAME = /(内線|番号|コード|パスワード|暗証|ナンバー)[はが、:：]?$/;
 
 interface Surroundings {
   before: string;
   after: string;
 }
 
+function surroundings(text: string, start: number, end: number): Surroundings {
+  const before = text.slice(Math.max(0, start - CONTEXT_CHARS), start);
+  return { before, after: text.slice(end, end + CONTEXT_CHARS) };
+}
+
 /** Quantities whose reading depends on the words around them. */
 function readSpecial(number: string, unit: string, { before, after }: Surroundings): string | null {
   if (unit === '番' && number === 'ひゃくじゅう' && !/^[線ゲ]/.test(after)) return 'ひゃくとおばん';
-  if (unit === '分' && /割$/.test(before)) return `${number}ぶ`;
+  // A tenth of a share, or of a degree of fever.
+  if (unit === '分' && /(割|(3\d|4[0-2]|三十.)度)$/.test(before)) return `${number}ぶ`;
   if (unit === '分の' && !/^[\d一二三四五六七八九十百千何]/.test(after)) {
     return `${readCounted(number, counterFor('分') ?? { reading: 'ふん' })}の`;
-  }
-  if (unit === '分' && /度$/.test(before) && /^の?熱|^あ|^で|^も/.test(after)) return `${number}ぶ`;
-  if (unit === '年' && /(令和|平成|昭和|大正|明治)$/.test(before) && number.endsWith('なな')) {
-    return `${number.slice(0, -2)}しちねん`;
   }
   if (before.endsWith('第') && /^[人組]$/.test(unit)) return number + counterFor(unit)?.reading;
   return null;
@@ -33,7 +37,10 @@ function counterOf(word: Word | undefined): Counter | undefined {
   const listed = counterFor(word.surface);
   if (listed || word.pos !== FIXED_KINDS.counter.pos) return listed;
   const isSinoJapanese = /^\p{sc=Han}+$/u.test(word.surface) && !/^[はひふへほ]/.test(word.reading);
-  return { reading: word.reading, clips: isSinoJapanese ? undefined : [] };
+  const otherClips = /^[カキクケコサシスセソタチツテトパピプペポ]/.test(word.surface)
+    ? ['じゅう']
+    : [];
+  return { reading: word.reading, clips: isSinoJapanese ? undefined : otherClips };
 }
 
 export function readQuantities(words: readonly Word[], text: string): Word[] {
@@ -42,8 +49,6 @@ export function readQuantities(words: readonly Word[], text: string): Word[] {
     const last = read.at(-1);
     const counter = last?.pos === FIXED_KINDS.numeral.pos ? counterOf(word) : undefined;
     if (last && counter) {
-      const before = text.slice(Math.max(0, last.start - CONTEXT_CHARS), last.start);
-      const after = text.slice(word.end, word.end + CONTEXT_CHARS);
       const surface = last.surface + word.surface;
       read[read.length - 1] = {
         ...last,
@@ -52,11 +57,14 @@ export function readQuantities(words: readonly Word[], text: string): Word[] {
         end: word.end,
         pos: FIXED_KINDS.counter.pos,
         reading:
-          readSpecial(last.reading, word.surface, { before, after }) ??
+          readSpecial(last.reading, word.surface, surroundings(text, last.start, word.end)) ??
           readCounted(last.reading, counter),
       };
     } else if (word.pos === FIXED_KINDS.numeral.pos) {
-      read.push({ ...word, reading: readNumeral(word.surface) });
+      const isCode =
+        CODE_NAME.test(surroundings(text, word.start, word.end).before) &&
+        /^\d{3,}$/.test(word.surface);
+      read.push({ ...word, reading: (isCode ? digitByDigit : readNumeral)(word.surface) });
     } else {
       read.push(word);
     }
