@@ -12,6 +12,8 @@ import { Sheet } from '../../ui/sheet';
 import { radius, space, useColors } from '../../ui/theme';
 import { showToast } from '../../ui/toast';
 
+const inTwoLines = (code: string): string => code.replace(/^(?:[^-]+-){3}/, '$&\n');
+
 export function RecoveryCodeCard({ code }: { code: string }): ReactNode {
   const { t } = useTranslation('account');
 
@@ -32,8 +34,8 @@ export function RecoveryCodeCard({ code }: { code: string }): ReactNode {
         </AppText>
         <IconButton icon="content-copy" color="primary" label={t('code.copy')} onPress={copy} />
       </View>
-      <AppText variant="label" selectable>
-        {code}
+      <AppText variant="title" selectable>
+        {inTwoLines(code)}
       </AppText>
       <AppText variant="note">{t('code.keep')}</AppText>
     </View>

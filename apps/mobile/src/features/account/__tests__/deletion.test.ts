@@ -1,7 +1,8 @@
 import {
   cutConnection,
-  delayUntil,
   loseReply,
+  neverAnswer,
+  pass,
   refuse,
   wifiLoginPage,
 } from '@phrase/stand-ins/front';
@@ -14,9 +15,9 @@ import {
   signOut,
   signUp,
   startSignedIn,
+  submitWelcome,
 } from '../../../__tests__/support/account';
 import { eventually, openTab, relaunchApp, see, tap, type } from '../../../__tests__/support/app';
-import { goBack, send } from '../../../__tests__/support/conversation';
 import { startWithRecords } from '../../../__tests__/support/library';
 import { fileAccess, keychain } from '../../../__tests__/support/native/account';
 import { netInfo } from '../../../__tests__/support/native/basics';
@@ -24,6 +25,9 @@ import { sqlite } from '../../../__tests__/support/native/sqlite';
 import { front } from '../../../__tests__/support/server';
 import { onPhone } from '../../../__tests__/support/traces';
 import { canSignIn, deleteElsewhere } from '../../../__tests__/support/elsewhere';
+import { attach, photosOnDisk, picture, startFreeAsk } from '../../../__tests__/support/photos';
+import { goBack, send } from '../../../__tests__/support/conversation';
+import { askAndLeave } from './held-reply';
 
 const UNCONFIRMED = /The deletion isn't confirmed/;
 const deletions = () => front.received('DELETE /account').length;
@@ -124,12 +128,7 @@ test('a wipe that fails says so, and the next launch finishes it', async () => {
 
 test('a reply that arrives after deletion does not bring the database back', async () => {
   const learner = await startSignedIn();
-  let release;
-  front.next('POST /ai/say', delayUntil(new Promise(resolve => (release = resolve))));
-  await tap('New');
-  await send('Where is the station?');
-  await eventually(() => expect(front.received('POST /ai/say')).toHaveLength(1));
-  goBack();
+  const release = await askAndLeave('Where is the station?');
   await confirmDeletion();
   await seeWelcome();
   release();
@@ -158,4 +157,30 @@ test('deletion from elsewhere also wipes an account that is signed out here', as
   await openTab('Settings');
   await see(second.email);
   await see('0 of 60');
+});
+
+test('deletion during an upload leaves no photo and asks no question', async () => {
+  const learner = await startSignedIn();
+  front.next('POST /media', neverAnswer);
+  await startFreeAsk();
+  await attach(await picture());
+  await send('What is this?');
+  await eventually(() => expect(front.received('POST /media')).toHaveLength(1));
+  goBack();
+  await confirmDeletion();
+  await expectWiped(learner);
+  expect([photosOnDisk(), front.received('POST /ai/free')]).toEqual([[], []]);
+});
+
+test('a sign-in that a deletion overtakes is wiped at the next contact', async () => {
+  const learner = await startSignedIn();
+  await signOut();
+  front.next('POST /auth/signin', async ({ response, forward }) => {
+    const reply = await forward();
+    await deleteElsewhere(learner);
+    await pass({ response, forward: async () => reply });
+  });
+  await submitWelcome('Sign in', learner);
+  await openTab('Settings');
+  await expectWiped(learner);
 });

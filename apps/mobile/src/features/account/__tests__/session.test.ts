@@ -19,13 +19,13 @@ import {
   storedCredentials,
 } from '../../../__tests__/support/account';
 import { eventually, openTab, relaunchApp, see, tap } from '../../../__tests__/support/app';
-import { goBack, send } from '../../../__tests__/support/conversation';
 import { createFolder, startWithRecords } from '../../../__tests__/support/library';
 import { keychain } from '../../../__tests__/support/native/account';
 import { netInfo } from '../../../__tests__/support/native/basics';
 import { front } from '../../../__tests__/support/server';
 import { onPhone } from '../../../__tests__/support/traces';
 import { changePasswordElsewhere, tokenWorks } from '../../../__tests__/support/elsewhere';
+import { askAndLeave } from './held-reply';
 
 const expired = refuse('token_expired');
 const refreshes = () => front.received('POST /auth/refresh').length;
@@ -166,12 +166,7 @@ test('nothing crosses over when a second account signs in while the first awaits
   await openTab('Library');
   await createFolder('Mine alone');
   await openTab('Home');
-  let release;
-  front.next('POST /ai/say', delayUntil(new Promise(resolve => (release = resolve))));
-  await tap('New');
-  await send('Where is the station?');
-  await eventually(() => expect(front.received('POST /ai/say')).toHaveLength(1));
-  goBack();
+  const release = await askAndLeave('Where is the station?');
   await signOut();
   expect(leftovers()).toEqual([]);
 

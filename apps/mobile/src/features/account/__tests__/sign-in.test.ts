@@ -31,7 +31,7 @@ import { canSignIn, signUpElsewhere } from '../../../__tests__/support/elsewhere
 async function shownRecoveryCode() {
   await see('Your recovery code');
   const texts = visibleTexts();
-  return texts[texts.indexOf('Your recovery code') + 1];
+  return texts[texts.indexOf('Your recovery code') + 1].replace('\n', '');
 }
 
 test('mistakes show beside their fields, and what was typed stays', async () => {
@@ -158,21 +158,6 @@ test('the recovery code resets the password, keeps the records, and is replaced'
   expect(await canSignIn({ ...learner, password: 'a new set of words' })).toBe(true);
 });
 
-test('Language Setup never has the same language twice, and resumes after a kill', async () => {
-  await launchApp();
-  await submitWelcome('Sign up', newLearner());
-  await see('Your recovery code');
-  await relaunchApp();
-  await tap('German', 'radio');
-  await tap(/I speak/);
-  await tap('Deutsch', 'radio');
-  expect(screen.queryByRole('radio', { name: 'German' })).toBeNull();
-  expect(screen.getByRole('button', { name: 'Continue' })).toBeDisabled();
-  await tap('French', 'radio');
-  await tap('Continue');
-  await seeTabs('de');
-});
-
 test('another server can be chosen, and no token goes to an address that did not issue it', async () => {
   await startSignedIn();
   const first = storedCredentials();
@@ -211,4 +196,19 @@ test('a build with no server address asks for one', async () => {
   await type('Server address', front.url);
   await signUp();
   expect(storedCredentials().serverUrl).toBe(front.url);
+});
+
+test('Language Setup never has the same language twice, and resumes after a kill', async () => {
+  await launchApp();
+  await submitWelcome('Sign up', newLearner());
+  await see('Your recovery code');
+  await relaunchApp();
+  await tap('German', 'radio');
+  await tap(/I speak/);
+  await tap('Deutsch', 'radio');
+  expect(screen.queryByRole('radio', { name: 'German' })).toBeNull();
+  expect(screen.getByRole('button', { name: 'Continue' })).toBeDisabled();
+  await tap('French', 'radio');
+  await tap('Continue');
+  await seeTabs('de');
 });

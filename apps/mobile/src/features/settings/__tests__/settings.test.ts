@@ -7,20 +7,6 @@ import { netInfo } from '../../../__tests__/support/native/basics';
 import { sqlite } from '../../../__tests__/support/native/sqlite';
 import { canSignIn } from '../../../__tests__/support/elsewhere';
 
-test('a new language applies at once and lasts, and the two languages always differ', async () => {
-  await startSignedIn();
-  await openTab('Settings');
-  await tap(/I'm learning/);
-  await tap('French', 'radio');
-  await eventually(() => screen.getByRole('button', { name: 'French' }));
-  await tap(/I speak/);
-  expect(screen.queryByRole('radio', { name: 'Français' })).toBeNull();
-  await tap('Deutsch', 'radio');
-  await see('Französisch');
-  await relaunchApp();
-  await seeTabs('de');
-});
-
 test('a language that could not be saved is not shown as chosen', async () => {
   await startSignedIn();
   await openTab('Settings');
@@ -71,7 +57,7 @@ test('a new recovery code needs the password', async () => {
   await see('Wrong password');
   await type('Password', learner.password);
   await tap('Make a new code');
-  await see(/^\w{4,}(-\w{4,}){2,}$/);
+  await see(/^\w{4,}(-\s?\w{4,}){2,}$/);
 });
 
 test('Settings says where sentences live, and credits the dictionaries', async () => {
@@ -81,4 +67,18 @@ test('Settings says where sentences live, and credits the dictionaries', async (
   await tap('Credits');
   for (const credit of [/JMdict/, /CC BY-SA/, 'IPADIC', /translated by an AI model/])
     await see(credit);
+});
+
+test('a new language applies at once and lasts, and the two languages always differ', async () => {
+  await startSignedIn();
+  await openTab('Settings');
+  await tap(/I'm learning/);
+  await tap('French', 'radio');
+  await eventually(() => screen.getByRole('button', { name: 'French' }));
+  await tap(/I speak/);
+  expect(screen.queryByRole('radio', { name: 'Français' })).toBeNull();
+  await tap('Deutsch', 'radio');
+  await see('Französisch');
+  await relaunchApp();
+  await seeTabs('de');
 });
