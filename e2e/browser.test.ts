@@ -111,3 +111,43 @@ test("the browser's Back closes one screen at a time", async ({ open }) => {
   await page.goBack();
   await expect.poll(() => text('Library').isVisible()).toBe(true);
 });
+
+test('a write that the browser refuses is shown, undone and can be repeated', async ({ open }) => {
+  const { page, t, control, text, row, fill, signUp, openTab } = learnerAt(await open());
+  await signUp();
+  await page.reload();
+  await openTab('library');
+  await page.evaluate(() => {
+    const { put } = IDBObjectStore.prototype;
+    IDBObjectStore.prototype.put = function (...args) {
+      IDBObjectStore.prototype.put = put;
+      queueMicrotask(() => this.transaction.abort());
+      return put.apply(this, args);
+    };
+  });
+  await control('New folder').click();
+  await fill('library.name.label', 'Food 🍣');
+  await control('Create').click();
+  await text(t('common.writeFailed')).waitFor();
+  expect(await text('Food 🍣').count()).toBe(0);
+
+  await control('Create').click();
+  await row('Food 🍣').waitFor();
+  await page.reload();
+  await openTab('library');
+  await expect.poll(() => row('Food 🍣').isVisible()).toBe(true);
+});
+
+test('Enter sends, but not while a word is being composed', async ({ open, front }) => {
+  const { control, fill, signUp } = learnerAt(await open());
+  await signUp();
+  await control('New').click();
+  const field = control('Message', 'textbox');
+  await fill('conversations.message', 'Where is');
+  await field.dispatchEvent('keydown', { key: 'Enter', isComposing: true });
+  await fill('conversations.message', 'Where is the station?');
+  await field.press('Enter');
+  await control('Reply', 'group').waitFor();
+  const sent = front.received('POST /ai/say').map(body => JSON.parse(body).text);
+  expect(sent).toEqual(['Where is the station?']);
+});

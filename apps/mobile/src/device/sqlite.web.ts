@@ -1,18 +1,19 @@
-// SQLite in memory, copied whole to IndexedDB at each write. Two tabs would overwrite each other's
+// SQLite in memory, saved to IndexedDB at each write. Two tabs would overwrite each other's
 // copy, so the app passes `becomeSoleInstance` before it opens one.
-import { createStore, del, get, set } from 'idb-keyval';
 import initSqlJs from 'sql.js';
 import wasmUrl from 'sql.js/dist/sql-wasm-browser.wasm?url';
+import { readImage, writeImage } from './database-images.web';
 import type { Database, SqlValue } from './sql';
 import { ERASE_DELETED, inOrder, transact } from './sql-calls';
 
-const files = createStore('databases', 'files');
+export { deleteImage as deleteDatabase } from './database-images.web';
+
 const loading = initSqlJs({ locateFile: () => wasmUrl });
 
 export async function openDatabase(name: string): Promise<Database> {
   // Otherwise the browser may evict the records when space runs short. It is free to refuse.
   void navigator.storage.persist();
-  const [engine, stored] = await Promise.all([loading, get<Uint8Array>(name, files)]);
+  const [engine, stored] = await Promise.all([loading, readImage(name)]);
   let saved = stored;
   let memory = new engine.Database(saved);
 
@@ -26,7 +27,7 @@ export async function openDatabase(name: string): Promise<Database> {
   async function save(): Promise<void> {
     try {
       const image = memory.export();
-      await set(name, image, files);
+      await writeImage(name, image, saved);
       saved = image;
     } catch (cause) {
       memory.close();
@@ -45,8 +46,4 @@ export async function openDatabase(name: string): Promise<Database> {
     },
     close: async () => memory.close(),
   });
-}
-
-export function deleteDatabase(name: string): Promise<void> {
-  return del(name, files);
 }
