@@ -9,6 +9,8 @@ import { CLI_BUNDLE, CLI_SOURCE, DIST_DIR, ROOT } from './paths.mjs';
 const DEFINE_REQUIRE = `import { createRequire as createBundleRequire } from 'node:module';
 const require = createBundleRequire(import.meta.url);`;
 
+const READING_TABLES_NOTICE = 'packages/kana/src/generated/NOTICE.md';
+
 /**
  * Bundling copies other people's code, so their licences go with it.
  * @param {string[]} bundledFiles
@@ -24,7 +26,8 @@ function licenceNotices(bundledFiles) {
       .map(file => readFileSync(path.join(dir, file), 'utf8').trim());
     return [`## ${name} ${version} (${license})`, ...texts].join('\n\n');
   });
-  return `# Packages bundled into the server\n\n${notices.join('\n\n')}\n`;
+  const readingTables = readFileSync(path.join(ROOT, READING_TABLES_NOTICE), 'utf8');
+  return ['# Packages bundled into the server', ...notices, readingTables].join('\n\n');
 }
 
 /** @returns {Promise<void>} */
