@@ -1,5 +1,6 @@
 import Slider from '@react-native-community/slider';
 import type { ReactNode } from 'react';
+import { Platform, View, type ViewProps } from 'react-native';
 import { TOUCH_SIZE, useColors } from './theme';
 
 export interface SliderTrackProps {
@@ -23,20 +24,33 @@ export function SliderTrack({
   onChange,
 }: SliderTrackProps): ReactNode {
   const colors = useColors();
+  // On iOS the library's view hides its slider from VoiceOver, and ignores the swipes that adjust
+  // one. This view takes them instead, and inherits the slider's label.
+  const forVoiceOver: ViewProps = {
+    accessible: true,
+    accessibilityRole: 'adjustable',
+    accessibilityValue: { text: valueText },
+    onAccessibilityAction({ nativeEvent: { actionName } }) {
+      const next = actionName === 'increment' ? value + step : value - step;
+      if (next >= min && next <= max) onChange(next);
+    },
+  };
   return (
-    <Slider
-      accessibilityLabel={label}
-      accessibilityValue={{ text: valueText }}
-      value={value}
-      minimumValue={min}
-      maximumValue={max}
-      step={step}
-      tapToSeek
-      onValueChange={onChange}
-      thumbTintColor={colors.primary}
-      minimumTrackTintColor={colors.primary}
-      maximumTrackTintColor={colors.outline}
-      style={{ height: TOUCH_SIZE }}
-    />
+    <View {...(Platform.OS === 'ios' && forVoiceOver)}>
+      <Slider
+        accessibilityLabel={label}
+        accessibilityValue={{ text: valueText }}
+        value={value}
+        minimumValue={min}
+        maximumValue={max}
+        step={step}
+        tapToSeek
+        onValueChange={onChange}
+        thumbTintColor={colors.primary}
+        minimumTrackTintColor={colors.primary}
+        maximumTrackTintColor={colors.outline}
+        style={{ height: TOUCH_SIZE }}
+      />
+    </View>
   );
 }
