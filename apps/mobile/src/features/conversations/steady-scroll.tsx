@@ -11,7 +11,7 @@ const HOLD = { minIndexForVisible: 1 };
 
 /** Keeps what is being read in place when rows above it come, go or change their height. */
 export function SteadyScroll({ offsetY, ...props }: SteadyScrollProps): ReactNode {
-  // A prop is applied together with the rows it was measured on. `scrollTo` can overtake them.
+  // A prop is never applied before the rows it was measured on. `scrollTo` can overtake them.
   return (
     <ScrollView
       {...props}

@@ -47,14 +47,21 @@ export const Transcript = memo(function Transcript(props: TranscriptProps): Reac
     lastReplyHeight.current = event.nativeEvent.layout.height;
   }, []);
 
+  const hasLanded = useRef(false);
   const land = useCallback(
     (key: string, question: LayoutRectangle) => {
       // A long question gives way, so that its reply starts in the upper half.
       const y = Math.max(0, question.y - PEEK, question.y + question.height - height / 2);
       // The same offset twice would not count as a change.
-      setLanded(last =>
-        last.key === key ? last : { key, offsetY: y === last.offsetY ? y + 1 : y }
-      );
+      const go = (): void =>
+        setLanded(last =>
+          last.key === key ? last : { key, offsetY: y === last.offsetY ? y + 1 : y }
+        );
+      // A phone measures rows before it mounts them. Mounted together with the new offset, they
+      // would shift it by however far the row in view had moved.
+      if (hasLanded.current) requestAnimationFrame(go);
+      else go();
+      hasLanded.current = true;
     },
     [height]
   );
@@ -89,7 +96,8 @@ export const Transcript = memo(function Transcript(props: TranscriptProps): Reac
           style={!isPlaced && styles.unplaced}
           contentContainerStyle={styles.content}
           keyboardShouldPersistTaps="handled"
-          scrollEventThrottle={50}
+          // With more, a phone drops events, and the one it drops may be the last.
+          scrollEventThrottle={16}
           onScroll={({ nativeEvent }) => follow(nativeEvent)}
         >
           <View>

@@ -62,7 +62,9 @@ test('a long chat opens on its last question, and holds a bounded window', async
   await tap('Go to the latest message');
   await seeLoaded(497, 500);
   await layOut('Question 500', { y: 900, height: 44 });
-  expect(offset()).toBe(877);
+  // The rows get a frame to themselves first.
+  expect(offset()).toBe(876);
+  await eventually(() => expect(offset()).toBe(877));
 });
 
 test('a saved sentence leads to its own reply, however long the question', async () => {
