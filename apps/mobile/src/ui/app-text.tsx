@@ -6,7 +6,7 @@ export interface AppTextProps extends TextProps {
   variant?: keyof typeof textStyles;
   color?: ColorName;
   centered?: boolean;
-  /** The text's language where it is not the UI's: picks the screen reader's voice and the glyphs. */
+  /** The text's language where it is not the UI's: picks VoiceOver's voice, and a browser's glyphs. */
   lang?: string;
 }
 
