@@ -1,7 +1,8 @@
 // Database files in IndexedDB. Each is kept in blocks, so that a write stores only what changed.
 import { createStore, promisifyRequest } from 'idb-keyval';
 
-const BLOCK_BYTES = 32 * 1024;
+// Chromium reads values of under 64 kB back three times more slowly, and larger blocks slow writes.
+const BLOCK_BYTES = 128 * 1024;
 
 const inBlocks = createStore('databases', 'blocks');
 const blocksFrom = (name: string, offset: number): IDBKeyRange =>
