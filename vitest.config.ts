@@ -2,8 +2,17 @@ import { defineConfig } from 'vitest/config';
 
 const SLOW = { testTimeout: 60_000, hookTimeout: 120_000 };
 
+// vitest-native reads every export of React Native, retired ones too, and warns of a package that
+// is loaded twice but holds no state.
+const NOT_OURS = [
+  /^(SafeAreaView|InteractionManager) has been deprecated/,
+  /^\w+ has been extracted from react-native core/,
+  /^\[vitest-native\] '@react-native-vector-icons\/common'/,
+];
+
 export default defineConfig({
   test: {
+    onConsoleLog: log => !NOT_OURS.some(notice => notice.test(log)),
     projects: [
       { test: { name: 'packages', include: ['packages/**/__tests__/*.test.ts'], ...SLOW } },
       { test: { name: 'scripts', include: ['scripts/__tests__/*.test.ts'], ...SLOW } },
