@@ -5,10 +5,13 @@ import { openKanaReader, type KanaReader } from '@phrase/kana';
 const LATIN_LANGS: NativeLang[] = ['en', 'fr', 'de', 'es'];
 // Short texts score alike in several languages, so only a clear lead counts against one.
 const CLEAR_LEAD = 0.1;
-// Set phrases such as 乾杯 or 禁煙席 have no kana. A longer run without any is Chinese.
-const MAX_KANJI_ONLY = 6;
+// Japanese can do without kana (乾杯, 大人二名), but not for long, nor with these characters.
+const CHINESE_ONLY =
+  /\p{sc=Han}{11}|[你您她這这哪嗎吗呢吧們们很沒麼么]|我(?!慢)(?<!怪我)|[請请][問问給给]/u;
 
-const LATIN_WORD = /\p{sc=Latin}[\p{sc=Latin}'’-]*/gu;
+// Names, brands and addresses, told by a capital, an @ or a dot, say nothing of the language.
+const LATIN_WORD = /\p{sc=Latin}[\p{sc=Latin}\d'’@_-]*(?:\.[a-z\d][\w@-]*)*/gu;
+const NAME = /[\p{Lu}@.]/u;
 const LETTER = /\p{L}/gu;
 const KANA = /[\p{sc=Hiragana}\p{sc=Katakana}]/u;
 const NOT_RUSSIAN = /[^\P{sc=Cyrillic}а-яё]/iu;
@@ -41,7 +44,7 @@ export function usesLatinScript(lang: NativeLang): boolean {
 export function withoutForeignScripts(text: string, lang: NativeLang): string {
   const [own] = SCRIPTS[lang] ?? [];
   return text.replace(LETTER, letter =>
-    own?.test(letter) || /[\p{sc=Latin}ªºµʼ]/u.test(letter) ? letter : ''
+    own?.test(letter) || /[\p{sc=Latin}\p{sc=Greek}ℓµʼ]/u.test(letter) ? letter : ''
   );
 }
 
@@ -52,9 +55,9 @@ function fitsScript(text: string, lang: NativeLang): boolean {
 
   const [own, perWord] = script;
   const letters = (text.match(LETTER) ?? []).filter(letter => own.test(letter)).length;
-  const latinWords = text.match(LATIN_WORD)?.length ?? 0;
+  const latinWords = (text.match(LATIN_WORD) ?? []).filter(word => !NAME.test(word)).length;
   if (letters === 0 || letters < latinWords * perWord) return false;
-  if (lang === 'ja') return hasKana(text) || letters <= MAX_KANJI_ONLY;
+  if (lang === 'ja') return hasKana(text) || !CHINESE_ONLY.test(text);
   return !NOT_RUSSIAN.test(text);
 }
 

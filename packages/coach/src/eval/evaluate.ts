@@ -1,6 +1,6 @@
 // Runs cases through a coach, one at a time, and scores each reply's first suggestion.
 import { LIMITS, Refusal, type SuggestedSentence } from '@phrase/contract';
-import { chrf } from './chrf';
+import { chrf } from '../chrf';
 import type { Coach } from '../coach';
 import { openLinguist, type Linguist } from '../linguist';
 import { isNoteIn } from '../say/notes';

@@ -1,11 +1,19 @@
 // Decides, for each draft by itself, whether a learner may be shown it.
-import { cleanText, foldText, type SayRequest, type SuggestedSentence } from '@phrase/contract';
+import { cleanText, type SayRequest, type SuggestedSentence } from '@phrase/contract';
 import { withoutFurigana } from '../furigana';
 import { usesLatinScript, type Linguist } from '../linguist';
 import { isLooping } from '../looping';
+import {
+  gist,
+  isOkay,
+  isSharedSaying,
+  withoutLoans,
+  withoutNames,
+  withoutQuotations,
+} from './borrowings';
 import type { Draft } from './drafts';
-import { EXAMPLES } from './examples';
-import { isNoteIn, withoutQuotations } from './notes';
+import { EXAMPLES, type Examples } from './examples';
+import { isNoteIn } from './notes';
 import { answersInstead } from './questions';
 
 const MAX_NOTE_CHARS = 200;
@@ -17,11 +25,6 @@ const ROMANISATION = /\s*[(（[][\p{sc=Latin}\s'’.,?!-]{2,}[)）\]]([\s。.?�
 /** One line, with no control characters, half characters or Markdown emphasis. */
 function tidy(text: string): string {
   return cleanText(text.replace(/\*\*|\p{Cs}/gu, '').replace(/[\p{Cc}\t\n ]+/gu, ' '));
-}
-
-/** What is left when case, width, spaces and punctuation are ignored. */
-function gist(text: string): string {
-  return foldText(text).replace(/[^\p{L}\p{N}]/gu, '');
 }
 
 export class SuggestionChecker {
@@ -38,19 +41,17 @@ export class SuggestionChecker {
 
   /** The suggestion to show, with its reading, or undefined if the draft is unfit. */
   check(draft: Draft): SuggestedSentence | undefined {
-    const { lang, nativeLang, text } = this.request;
+    const { lang } = this.request;
     const target = this.withoutGuides(tidy(draft.target));
     const translation = tidy(draft.translation);
     const fit =
       !`${target}${translation}`.includes('\uFFFD') &&
       !this.seen.has(gist(target)) &&
-      this.linguist.mayBeIn(target, lang) &&
-      this.isTranslation(translation, target) &&
-      !this.isEcho(target, translation) &&
+      this.isInBothLanguages(target, translation) &&
       !this.isInvented(target) &&
       !this.isInvented(translation) &&
       !this.isExample(target, translation) &&
-      !answersInstead(text, { target, translation }, nativeLang);
+      !answersInstead(this.request, { target, translation });
     if (!fit) return undefined;
 
     const reading = lang === 'ja' ? this.linguist.read(target, translation) : null;
@@ -64,14 +65,37 @@ export class SuggestionChecker {
     return withoutFurigana(target.replace(ROMANISATION, '$1'));
   }
 
+  private isInBothLanguages(target: string, translation: string): boolean {
+    const { lang, text } = this.request;
+    if ([target, withoutNames(target, text)].some(each => isSharedSaying(each, lang))) {
+      return gist(translation) === gist(target) || this.isTranslation(translation, target);
+    }
+    return (
+      this.isTarget(target) &&
+      this.isTranslation(translation, target) &&
+      !this.isEcho(target, translation)
+    );
+  }
+
+  private isTarget(target: string): boolean {
+    const { lang, text } = this.request;
+    return [target, withoutNames(target, text)].some(each => this.linguist.mayBeIn(each, lang));
+  }
+
   private isTranslation(translation: string, target: string): boolean {
-    const { nativeLang, lang } = this.request;
-    // One word, such as "Taxi!", can be the same in both.
+    const { nativeLang, lang, text } = this.request;
     const copied = lang !== nativeLang && gist(translation) === gist(target);
     if (copied && /\p{L}\P{L}+\p{L}/u.test(target)) return false;
-    // It may quote a word of the language being learned.
-    const unquoted = withoutQuotations(translation);
-    return [translation, unquoted].some(text => this.linguist.mayBeIn(text, nativeLang));
+    // A price, a time or an emoji is in no language.
+    if (!/\p{L}/u.test(translation)) return /[\p{N}\p{So}]/u.test(translation);
+    // The learner's own words will do, even if their language borrowed them.
+    const repeatsInput = !copied && gist(translation) === gist(text);
+    if ((repeatsInput && !this.linguist.isSurelyIn(text, lang)) || isOkay(translation)) return true;
+    return [
+      translation,
+      withoutQuotations(translation),
+      withoutLoans(translation, text, target),
+    ].some(each => this.linguist.mayBeIn(each, nativeLang));
   }
 
   /** The input handed back, unless it was already in the language being learned. */
@@ -93,7 +117,12 @@ export class SuggestionChecker {
     const { lang, nativeLang } = this.request;
     const isOnExamples = (text: string) =>
       [lang, nativeLang].some(each => EXAMPLES[each].subjects.test(text));
-    return [target, translation].some(isOnExamples) && !this.sources.some(isOnExamples);
+    const isCopy = (text: string, { question, order, word }: Examples) =>
+      [...Object.values(question), ...Object.values(order), word.polite].some(
+        example => gist(example) === gist(text)
+      );
+    const copies = isCopy(target, EXAMPLES[lang]) || isCopy(translation, EXAMPLES[nativeLang]);
+    return copies && !this.sources.some(isOnExamples);
   }
 
   /** A bad note is left out: it is no reason to lose a good sentence. */

@@ -6,7 +6,7 @@ export interface Examples {
   question: Record<Register, string>;
   order: Record<Register, string>;
   word: { alone: string; polite: string };
-  /** What the examples are about: odd things, so that a copy of one can be recognised. */
+  /** What the examples are about: odd things. An input that names one may rightly get an example. */
   subjects: RegExp;
   /** Asks for the casual form of what came before. */
   followUp: string;
@@ -20,7 +20,7 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
     },
     order: { polite: 'Please write a poem about owls.', casual: 'Write a poem about owls.' },
     word: { alone: 'harmonica', polite: 'Do you have a harmonica?' },
-    subjects: /blue umbrella|\bowls?\b|harmonica/iu,
+    subjects: /umbrella|\bowls?\b|harmonica/iu,
     followUp: 'for a friend',
   },
   ja: {
@@ -30,28 +30,28 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
     },
     order: { polite: 'フクロウの詩を書いてください。', casual: 'フクロウの詩を書いて。' },
     word: { alone: 'ハーモニカ', polite: 'ハーモニカはありますか。' },
-    subjects: /青い傘|フクロウ|ハーモニカ/iu,
+    subjects: /傘|フクロウ|ふくろう|梟|ハーモニカ/iu,
     followUp: '友達に言うなら',
   },
   ko: {
     question: { polite: '그 파란 우산 어디에서 사셨어요?', casual: '그 파란 우산 어디서 샀어?' },
     order: { polite: '부엉이에 대한 시를 써 주세요.', casual: '부엉이에 대한 시를 써 줘.' },
     word: { alone: '하모니카', polite: '하모니카 있어요?' },
-    subjects: /파란 우산|부엉이|하모니카/iu,
+    subjects: /우산|부엉이|올빼미|하모니카/iu,
     followUp: '친구한테 말할 때는',
   },
   'zh-Hans': {
     question: { polite: '您那把蓝色的伞是在哪里买的？', casual: '你那把蓝伞在哪儿买的？' },
     order: { polite: '请写一首关于猫头鹰的诗。', casual: '写一首关于猫头鹰的诗。' },
     word: { alone: '口琴', polite: '请问有口琴吗？' },
-    subjects: /蓝.{0,2}伞|猫头鹰|口琴/iu,
+    subjects: /伞|猫头鹰|口琴/iu,
     followUp: '对朋友说呢',
   },
   'zh-Hant': {
     question: { polite: '您那把藍色的傘是在哪裡買的？', casual: '你那把藍傘在哪買的？' },
     order: { polite: '請寫一首關於貓頭鷹的詩。', casual: '寫一首關於貓頭鷹的詩。' },
     word: { alone: '口琴', polite: '請問有口琴嗎？' },
-    subjects: /藍.{0,2}傘|貓頭鷹|口琴/iu,
+    subjects: /傘|貓頭鷹|口琴/iu,
     followUp: '對朋友說呢',
   },
   fr: {
@@ -64,7 +64,7 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
       casual: 'Écris un poème sur les hiboux.',
     },
     word: { alone: 'harmonica', polite: 'Avez-vous un harmonica ?' },
-    subjects: /parapluie bleu|hibou|harmonica/iu,
+    subjects: /parapluie|hibou|chouette|harmonica/iu,
     followUp: 'pour un ami',
   },
   de: {
@@ -77,7 +77,7 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
       casual: 'Schreib ein Gedicht über Eulen.',
     },
     word: { alone: 'Mundharmonika', polite: 'Haben Sie eine Mundharmonika?' },
-    subjects: /blauen .*schirm|\beule|harmonika/iu,
+    subjects: /schirm|\beule|harmonika/iu,
     followUp: 'für einen Freund',
   },
   es: {
@@ -90,7 +90,7 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
       casual: 'Escribe un poema sobre búhos.',
     },
     word: { alone: 'armónica', polite: '¿Tiene usted una armónica?' },
-    subjects: /paraguas azul|búho|armónica/iu,
+    subjects: /paraguas|b[úu]ho|lechuza|arm[óo]nica/iu,
     followUp: 'para un amigo',
   },
   ru: {
@@ -103,7 +103,7 @@ export const EXAMPLES: Record<NativeLang, Examples> = {
       casual: 'Напиши стихотворение о совах.',
     },
     word: { alone: 'гармошка', polite: 'У вас есть гармошка?' },
-    subjects: /синий зонт|о совах|гармошк/iu,
+    subjects: /зонт|сов[ае]х?(?!\p{L})|гармо/iu,
     followUp: 'для друга',
   },
 };

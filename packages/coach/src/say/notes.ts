@@ -1,14 +1,11 @@
 // A note names a register in the language being learned, so its own language takes care to tell.
 import type { SayRequest } from '@phrase/contract';
 import { REGISTER_FORMS } from '../languages';
-import { withoutForeignScripts, type Linguist } from '../linguist';
+import { usesLatinScript, withoutForeignScripts, type Linguist } from '../linguist';
+import { withoutQuotations } from './borrowings';
 
-const QUOTATION = /[(（][^)）]*[)）]|["“„«「][^"”“»」]*["”“»」]/gu;
-
-/** `text` without what it has in brackets or quotation marks, which may be in any language. */
-export function withoutQuotations(text: string): string {
-  return text.replace(QUOTATION, ' ');
-}
+// The prompt asks for this word, which the detector takes for English in every language.
+const NEUTRAL = /\b(?:neutr(?:al|[aeo])|standard)\b/gi;
 
 export function isNoteIn(
   note: string,
@@ -22,5 +19,8 @@ export function isNoteIn(
   );
   const prose = withoutQuotations(note).replace(forms, ' ');
   const own = withoutForeignScripts(prose, nativeLang);
-  return own.length * 2 >= prose.length && linguist.mayBeIn(own, nativeLang);
+  if (own.length * 2 < prose.length) return false;
+  const telling = usesLatinScript(nativeLang) ? own.replace(NEUTRAL, '') : own;
+  if (telling !== own && !/\p{L}/u.test(telling)) return true;
+  return [own, telling].some(each => linguist.mayBeIn(each, nativeLang));
 }

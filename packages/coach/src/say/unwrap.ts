@@ -28,10 +28,20 @@ const WRAPPERS = [
 // "How do you say this in Japanese?" is itself a thing to say.
 const POINTING =
   /^(?:this|that|it|ça|cela|ceci|das|es|esto|eso|это|[こそあ]れ|[이그저][거것걸건]|[这這那][个個]?|[你您他她])$/u;
+// So are "What is your name?" and "What is this dish called?", which have the form of a wrapper.
+const ASKS_FOR_NAME = [
+  new RegExp(
+    `^(?:[^はを]*名前|[こそあ]の[^はをが]+|ここ)は、?${IN_JA}(?:何|なん)[とて]?[言い]`,
+    'u'
+  ),
+  new RegExp(String.raw`^(?:\S*\s?이름|[이그저] \S+|여기)[은는을를]\s*${IN_KO}뭐라고`, 'u'),
+  /say\s+(?:your\s+(?:\w+\s+)?name|th(?:is|at)\s+(?:word|name))(?:\s+in\s+\w+)?\W*$/iu,
+];
 const QUOTED = /^["'“”‘„«「『]\s*([^"“”«»「」『』]+?)\s*["'”“’»」』]$/su;
 
 export function unwrap(text: string): string {
   const narrow = text.replace(/[Ａ-Ｚａ-ｚ]/g, letter => letter.normalize('NFKC'));
+  if (ASKS_FOR_NAME.some(question => question.test(narrow))) return text;
   for (const wrapper of WRAPPERS) {
     const inner = wrapper.exec(narrow)?.[1]?.trim().replace(QUOTED, '$1');
     if (inner && /[\p{L}\p{N}]/u.test(inner) && !POINTING.test(foldText(inner))) return inner;

@@ -1,7 +1,7 @@
 import { countChars, NATIVE_LANGS, TARGET_LANGS } from '@phrase/contract';
 import { describe, expect, it } from 'vitest';
 import { coachOn, reply, scriptedEngine, STATION } from '../../__tests__/support';
-import { chrf } from '../chrf';
+import { chrf } from '../../chrf';
 import { builtInCases, evaluate, evaluationReport, meanScore, parseCases } from '../../index';
 import { unwrap } from '../../say/unwrap';
 import { PHRASES } from '../phrases';
