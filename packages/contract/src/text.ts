@@ -1,8 +1,11 @@
 // How typed text is cleaned, measured and shortened, the same in the app and on the server.
 
+// Pasted text brings these along. Joiners stay, since emoji are built with them.
+const ZERO_WIDTH_SPACES = /[\u200B\u2060\uFEFF]/g;
+
 /** Composed, trimmed and with Unix line ends: the form in which text is counted and stored. */
 export function cleanText(text: string): string {
-  return text.normalize('NFC').replace(/\r\n?/g, '\n').trim();
+  return text.replace(ZERO_WIDTH_SPACES, '').normalize('NFC').replace(/\r\n?/g, '\n').trim();
 }
 
 /** Length in code points, so that an emoji or a rare kanji is not counted twice. */

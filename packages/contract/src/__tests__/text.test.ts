@@ -52,3 +52,9 @@ test('a prompt is measured in code points after cleaning', () => {
   expect(accepts('a'.repeat(501))).toBe(false);
   expect(accepts('\u3000')).toBe(false);
 });
+
+test('zero-width spaces are no part of a text, but an emoji keeps its joiners', () => {
+  const parse = text => sayRequestSchema.safeParse({ lang: 'ja', nativeLang: 'en', text });
+  expect(parse('\u200B \u2060').success).toBe(false);
+  expect(parse('\u200B My\u200B 👨‍👩‍👧').data.text).toBe('My 👨‍👩‍👧');
+});
