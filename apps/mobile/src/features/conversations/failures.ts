@@ -5,7 +5,7 @@ import type { Message } from '../../records/types';
 
 export type Failure = NonNullable<Message['failure']>;
 
-/** Each has a text under `failure` in conversations.json, but for the shared "Can't connect". */
+/** Each has a text under `conversations.failure`, but for the shared "Can't connect". */
 const REASONS = [
   'network',
   'timeout',

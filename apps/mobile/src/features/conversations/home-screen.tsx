@@ -78,7 +78,9 @@ export function HomeScreen(): ReactNode {
           <EmptyState
             icon="message-text-outline"
             title={t('home.empty')}
-            detail={t('home.emptyDetail', { language: t(`common:language.${targetLang}`) })}
+            detail={t('home.emptyDetail', {
+              language: t(`common:languageInSentence.${targetLang}`),
+            })}
           >
             <Button label={t('home.start')} onPress={start} />
           </EmptyState>

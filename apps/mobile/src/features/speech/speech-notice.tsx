@@ -33,7 +33,7 @@ export function SpeechNotice({ problem, lang, consequence }: SpeechNoticeProps):
     openVoiceSettings?.(needsEngine).catch(() => showToast(t('openFailed')));
   return (
     <Notice
-      text={t('install', { context: lang, language: t(`common:language.${lang}`) })}
+      text={t('install', { context: lang, language: t(`common:languageInSentence.${lang}`) })}
       detail={consequence ? `${consequence}\n${steps}` : steps}
     >
       {openVoiceSettings && <Button kind="plain" label={t('common:openSettings')} onPress={open} />}
