@@ -7,7 +7,7 @@ import type { VoiceWish } from '../speech/voices';
 import type { ReviewSettings } from './settings';
 import type { ItemPart, ReviewItem } from './state';
 
-export const TRANSLATION_PAUSE_MS = 750;
+const TRANSLATION_PAUSE_MS = 750;
 
 export interface RecitalTools {
   speaker: Speaker;
