@@ -199,11 +199,16 @@ describe('a reply that does not end well', () => {
   });
 
   it('keeps them when the connection breaks', async () => {
-    const script = response => {
+    let socket;
+    const { coach } = await remoteCoach(response => {
+      socket = response.socket;
       stream(response, halfway, null);
-      response.socket.end();
-    };
-    expect(await outcome(script)).toEqual([STATION.target]);
+    });
+    const { suggestions } = await coach.say(
+      request(),
+      options({ onSuggestion: () => socket.destroy() })
+    );
+    expect(suggestions.map(({ target }) => target)).toEqual([STATION.target]);
   });
 
   it('keeps them at the deadline, and otherwise times out', async () => {
