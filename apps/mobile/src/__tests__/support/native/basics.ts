@@ -4,7 +4,7 @@ import { Settings } from 'react-native';
 import { installFake } from '../phone';
 
 export const netInfo = installFake('RNCNetInfo', fakeNetInfo);
-export const asyncStorage = installFake('RNAsyncStorage', fakeAsyncStorage);
+installFake('RNAsyncStorage', fakeAsyncStorage);
 
 // React Native reads its settings module once, before any fake can be installed.
 Settings.get = key => (key === 'AppleLanguages' ? ['en-US'] : undefined);
