@@ -11,6 +11,7 @@ import {
 } from '../src/analyser/word-kinds';
 import { toLines } from '../src/analyser/word-list';
 import { QUANTITY } from '../src/context/rule';
+import { settleReadings } from '../src/context/settle';
 import { readQuantities } from '../src/numbers/quantities';
 import { hasKanji, okurigana } from '../src/text';
 import type { Headword } from './choose-readings';
@@ -50,17 +51,30 @@ function costOf(headword: Headword): number {
 }
 
 /** The word as the analyser splits it in a few plain settings. */
-function trials({ word, kind }: Headword, vocabulary: Vocabulary): Word[][] {
+function trials(headword: Headword, vocabulary: Vocabulary): Word[][] {
+  const { word, kind, readings } = headword;
   const frames = isInflected(kind)
     ? ['、_。', 'を_。']
-    : ['、_を', '_。', 'の_だ', kind === 'action' ? 'を_して' : 'お_の'];
+    : [
+        '、_を',
+        '_。',
+        'の_だ',
+        kind === 'action' ? 'を_して' : 'お_の',
+        ...(isCommon(headword) ? ['この_が', '_では'] : []),
+      ];
   return frames.flatMap(frame => {
     const text = frame.replace('_', word);
     const words = readQuantities(segment(text, vocabulary), text);
     const from = frame.indexOf('_');
-    const inside = words.filter(({ start, end }) => end > from && start < from + word.length);
+    const isInside = ({ start, end }: Word) => end > from && start < from + word.length;
+    const inside = words.filter(isInside);
     // A setting's own kana may join the word, as in お金; such a trial says nothing.
-    return inside[0]?.start === from ? [inside] : [];
+    if (inside[0]?.start !== from) return [];
+    if (inside.length === 1 || !isCommon(headword) || !readings.includes(said(inside)))
+      return [inside];
+    // Pieces that sound right may still be reread by the rules, as 後半 and 戦 would be.
+    const settled = settleReadings(words, text, '');
+    return [words.map((piece, at) => ({ ...piece, reading: settled[at] ?? '' })).filter(isInside)];
   });
 }
 
@@ -81,7 +95,7 @@ function isPlainPhrase(words: Word[], headword: Headword): boolean {
 }
 
 /** Whether IPADIC has a better claim to the spelling, or to one of its forms. */
-function isTaken(headword: Headword, entry: Entry, ipadic: Vocabulary): boolean {
+function isTaken(headword: Headword, entry: Entry, ipadic: Vocabulary, added: string[]): boolean {
   const { word, kind, isOftenName } = headword;
   const listed = listings(word, ipadic);
   if (isName(headword)) return listed.length > 0 || word.length === 1 || okurigana(word) !== '';
@@ -98,7 +112,7 @@ function isTaken(headword: Headword, entry: Entry, ipadic: Vocabulary): boolean 
   if (listed.every(({ pos }) => pos.includes('固有')))
     return isOftenName || (word.length === 1 && !isCommon(headword));
   // A listed word is added again only to keep the analyser from splitting it.
-  const isSplit = trials(headword, extendIpadic(ipadic, [])).some(words => !isWhole(words));
+  const isSplit = trials(headword, extendIpadic(ipadic, [added])).some(words => !isWhole(words));
   return !(
     isSplit &&
     listed.some(listing => isOrdinary(listing, word) || listing.reading === entry.reading)
@@ -122,8 +136,9 @@ function entryIfMissing(
 
   const reading = attempts.map(said).find(one => readings.includes(one)) ?? readings[0] ?? '';
   const entry = entryFor(word, reading, kind, costOf(headword));
-  if (isTaken(headword, entry, ipadic)) return undefined;
-  if (isName(headword)) return entry;
+  if (isTaken(headword, entry, ipadic, added)) return undefined;
+  // A cheap lone kanji would break up the compounds that hold it: 数 would split 数学.
+  if (isName(headword) || word.length === 1) return entry;
 
   const splitsAt = (cost: number) =>
     trials(headword, extendIpadic(ipadic, [added, toLines([{ ...entry, cost: cost + MARGIN }])]));

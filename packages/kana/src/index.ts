@@ -1,6 +1,7 @@
 // Japanese text to its hiragana reading. docs/readings.md describes the steps.
 import { openIpadic } from './analyser/ipadic';
 import { segment } from './analyser/lattice';
+import { allowOptionalKana } from './analyser/optional-kana';
 import { extendIpadic } from './analyser/vocabulary';
 import { settleReadings } from './context/settle';
 import dictionaryWords from './generated/words.json';
@@ -16,7 +17,9 @@ export interface KanaReader {
 
 /** Loads the dictionaries. Open one reader and keep it. */
 export async function openKanaReader(): Promise<KanaReader> {
-  const vocabulary = extendIpadic(await openIpadic(), [OWN_WORDS, dictionaryWords]);
+  const vocabulary = allowOptionalKana(
+    extendIpadic(await openIpadic(), [OWN_WORDS, dictionaryWords])
+  );
   return {
     read(typed, meaning = '') {
       const text = expandNotation(tidy(typed));

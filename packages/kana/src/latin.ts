@@ -22,7 +22,7 @@ const EVERYDAY = new Map(
     spotify:すぽてぃふぁい amazon:あまぞん uniqlo:ゆにくろ muji:むじ ikea:いけあ aeon:いおん lawson:ろーそん
     starbucks:すたーばっくす mcdonalds:まくどなるど kpop:けーぽっぷ jpop:じぇーぽっぷ typec:たいぷしー
     tokyo:とうきょう kyoto:きょうと osaka:おおさか kobe:こうべ hokkaido:ほっかいどう toeic:とーいっく
-    toefl:とーふる covid:こびっど com:こむ web:うぇぶ app:あぷり tax:たっくす vs:ぶいえす mr:みすたー mrs:みせす cafe:かふぇ the:ざ am:えーえむ pm:ぴーえむ`)
+    toefl:とーふる covid:こびっど com:こむ web:うぇぶ app:あぷり tax:たっくす vs:ぶいえす mr:みすたー mrs:みせす cafe:かふぇ bbq:ばーべきゅー the:ざ am:えーえむ pm:ぴーえむ`)
 );
 
 const LOANWORDS: Record<string, string> = loanwords;

@@ -1,6 +1,8 @@
 import { describe, expect, it } from 'vitest';
 import dictionaryWords from '../generated/words.json';
+import { DISHES } from '../words/dishes';
 import { pairs } from '../words/pairs';
+import { PEOPLE } from '../words/people';
 import { PLACES } from '../words/places';
 import { read, reads } from './cases';
 
@@ -25,6 +27,33 @@ describe('words that the analyser lacks', () => {
       expect(read(`明日${place}に行きます`)).toBe(`あした${reading}にいきます`);
     }
   });
+});
+
+describe('listed dishes and names', () => {
+  it.each(pairs(DISHES))('%s is ordered as %s', (dish, reading) => {
+    expect(read(`${dish}をください`)).toBe(`${reading}をください`);
+  });
+
+  it.each(pairs(PEOPLE))('%s is addressed as %s', (name, reading) => {
+    expect(read(`${name}さんです`)).toBe(`${reading}さんです`);
+  });
+});
+
+describe('compounds that hold a word of their own', () => {
+  reads(`数学:すうがく 枚数:まいすう 無数:むすう 後半戦:こうはんせん 一時金:いちじきん 第一人者:だいいちにんしゃ
+    円安が進む:えんやすがすすむ 翔平が好き:しょうへいがすき`);
+});
+
+describe('kana that a spelling may show or leave out', () => {
+  reads(
+    `乗換は:のりかえは 乗換えは:のりかえは 手摺りに:てすりに お申込みから:おもうしこみから 空気きれい:くうききれい`
+  );
+});
+
+describe('"can do" forms', () => {
+  reads(
+    `活かせます:いかせます 立ち止まれない:たちどまれない 汚せない:よごせない 窓を開けて:まどをあけて`
+  );
 });
 
 describe('Latin', () => {

@@ -5,10 +5,14 @@ import { KANJI_DIGITS, numeralAt } from '../numbers/numerals';
 import { toHiragana } from '../text';
 import { guessesAt } from './guesses';
 import type { Candidate, Vocabulary } from './lattice';
+import { potentialsAt } from './potentials';
 import { FIXED_KINDS, fixedCandidate, formsAt, type FixedKindName } from './word-kinds';
 import { entriesAt } from './word-list';
 
 const NUMERAL_JOINT = FIXED_KINDS.numeral.joint;
+const NOUN_JOINTS = [FIXED_KINDS.noun, FIXED_KINDS.action, FIXED_KINDS.quality].map(
+  ({ joint }) => joint
+);
 const NUMERAL_COST = 3000;
 const COUNTER_COST = 7000;
 const KANJI_SURCHARGE = 2000;
@@ -52,14 +56,19 @@ function numbersAt(text: string, start: number): Candidate[] {
   return [...numeral, ...entries].map(entry => fixedCandidate(start, entry));
 }
 
+/** The entries of IPADIC that do more harm than good. */
+function isMisleading({ left, end }: Candidate, text: string, start: number): boolean {
+  // Its numerals are single characters, punctuation among them; ours are whole numbers.
+  // It takes 々, 〆 and 〇 for punctuation too.
+  if (left === NUMERAL_JOINT || '々〆〇'.includes(text.charAt(start))) return true;
+  // Nouns with a rare second kanji written in kana, as 横が is for 横臥, look like a noun and a particle.
+  return NOUN_JOINTS.includes(left) && /^\p{sc=Han}[がはと]$/u.test(text.slice(start, end));
+}
+
 /** `lists` are sorted lines, as `toLines` writes them. */
 export function extendIpadic(ipadic: Vocabulary, lists: readonly string[][]): Vocabulary {
   const listedAt = (text: string, start: number) => [
-    // IPADIC's numerals are single characters, punctuation among them; ours are whole numbers.
-    // It takes 々, 〆 and 〇 for punctuation too.
-    ...ipadic
-      .candidatesAt(text, start)
-      .filter(({ left }) => left !== NUMERAL_JOINT && !'々〆〇'.includes(text.charAt(start))),
+    ...ipadic.candidatesAt(text, start).filter(word => !isMisleading(word, text, start)),
     ...lists
       .flatMap(lines => entriesAt(lines, text, start))
       .flatMap(entry => formsAt(text, start, entry, ipadic)),
@@ -80,6 +89,7 @@ export function extendIpadic(ipadic: Vocabulary, lists: readonly string[][]): Vo
     connectionCost: ipadic.connectionCost,
     candidatesAt: (text, start) => [
       ...listedAt(text, start),
+      ...potentialsAt(text, start, verb => listedAt(verb, 0), ipadic),
       ...spelledWithDigitAt(text, start),
       ...numbersAt(text, start),
       ...guessesAt(text, start),

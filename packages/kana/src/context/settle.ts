@@ -4,12 +4,15 @@ import names from '../generated/names.json';
 import rereadings from '../generated/rereadings.json';
 import { hasKanji, okurigana, voiced } from '../text';
 import { USUAL_READINGS } from '../words/usual-readings';
+import { ADJECTIVE_RULES } from './adjectives';
 import { FUNCTION_WORD_RULES } from './function-words';
 import { LONE_KANJI_RULES } from './lone-kanji';
+import { NAME_RULES } from './names';
 import { NOUN_RULES } from './nouns';
 import { FREE, NO_NOUN, NOUN, QUANTITY, type Choice, type Condition } from './rule';
 import { AFFIX_RULES, VOICED_AS_TAIL } from './suffixes';
 import { VERB_RULES } from './verbs';
+import { WEEKDAY_RULES } from './weekdays';
 
 const NEAR_CHARS = 30;
 /** Bounds the work for each homograph, whatever the length of the translation. */
@@ -18,7 +21,16 @@ const REREADINGS: Record<string, string> = rereadings;
 const NAMES: Record<string, string> = names;
 
 const CHOICES = new Map<string, Choice[]>();
-for (const rules of [NOUN_RULES, VERB_RULES, LONE_KANJI_RULES, AFFIX_RULES, FUNCTION_WORD_RULES]) {
+for (const rules of [
+  NAME_RULES,
+  WEEKDAY_RULES,
+  NOUN_RULES,
+  VERB_RULES,
+  ADJECTIVE_RULES,
+  LONE_KANJI_RULES,
+  AFFIX_RULES,
+  FUNCTION_WORD_RULES,
+]) {
   for (const [keys, choices] of Object.entries(rules)) {
     for (const key of keys.split(' ')) CHOICES.set(key, [...(CHOICES.get(key) ?? []), ...choices]);
   }

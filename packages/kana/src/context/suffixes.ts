@@ -18,9 +18,11 @@ export const AFFIX_RULES: Rules = {
     ['ひと', { previous: CLAUSE }],
   ],
   所: [
-    ['しょ', { before: /(事務|役|刑務|裁判|碁会|営業)$/ }],
+    ['しょ', { before: /(事務|役|刑務|裁判|碁会|営業|発電|変電|会議|拘置)$/ }],
+    ['じょ', { before: /(預かり|受取|受け取り|引換|引き換え)$/ }],
     ['じょ', { previous: /^名詞,サ変/ }],
     ['ところ', { previous: CLAUSE }],
+    ['ところ', { before: /の$/ }],
   ],
   町: [
     ['まち', { before: /(港|下|田舎|温泉|宿場|門前|[ぁ-ん])$/ }],
@@ -30,10 +32,31 @@ export const AFFIX_RULES: Rules = {
   島: [['とう', { previous: NOUN, before: /[ァ-ヶー]$/ }]],
   川: [['がわ', { previous: NOUN }]],
   寺: [['じ', { previous: NOUN, before: /\p{sc=Han}$/u }]],
+  橋: [
+    ['きょう', { before: /(連絡|鉄道|高架|可動|道路|錦帯)$/ }],
+    ['ばし', { previous: NOUN }],
+  ],
+  宿: [['じゅく', { previous: /^名詞,固有/ }]],
+  峡: [['きょう']],
+  洞: [['どう', { previous: NOUN }]],
+  殿: [
+    ['どの', { previous: /^名詞,固有名詞,人名/ }],
+    ['どの', { before: /[長者ァ-ヶー]$/ }],
+    ['でん', { previous: NOUN }],
+    ['との', { after: /^(?!を(務|つと))/ }],
+  ],
+  着: [
+    ['ちゃく', { previous: PLACE }],
+    ['ちゃく', { before: /(駅|空港)$/ }],
+  ],
+  空: [['ぞら', { previous: NOUN, before: /[ぁ-ん]$/, next: NO_NOUN }]],
   城: [['じょう', { previous: NOUN }]],
   湖: [['こ', { previous: NOUN }]],
   港: [['こう', { previous: NOUN }]],
-  口: [['ぐち', { previous: NOUN }]],
+  口: [
+    ['くち', { before: /も$/ }],
+    ['ぐち', { previous: NOUN }],
+  ],
   店: [['てん', { previous: NOUN }]],
   車: [['しゃ', { previous: NOUN, before: /(?<![ぁ-ん])$/, pos: /接尾/ }]],
   家: [
@@ -45,6 +68,7 @@ export const AFFIX_RULES: Rules = {
     ['くん', { previous: /^名詞,固有名詞,人名/ }],
     ['きみ', { previous: /^(?!名詞,(固有|一般))/ }],
   ],
+  版: [['ばん', { previous: NOUN, before: /(?<![\d一二三初])$/ }]],
   型: [['がた', { previous: NOUN }]],
   色: [
     ['しょく', { previous: /^名詞,サ変/ }],
@@ -60,13 +84,18 @@ export const AFFIX_RULES: Rules = {
   朝: [['ちょう', { previous: /^名詞,固有/, after: /^(の|は|時代|が|を)/ }]],
   海: [['かい', { previous: NOUN, before: /[ァ-ヶー]$/ }]],
   岳: [['だけ', { previous: NOUN }]],
-  牛: [['ぎゅう', { previous: /^名詞,固有/ }]],
+  牛: [
+    ['ぎゅう', { previous: /^名詞,固有/ }],
+    ['ぎゅう', { after: /^([ァ-ヶ]|すじ|もつ|めし|しゃぶ|すき)/ }],
+  ],
+  乳: [['にゅう', { after: /^(成分|アレルギー|不使用|飲料|脂肪)/ }]],
   犬: [['けん', { previous: NOUN, before: /(?<![ぁ-ん母親子])$/ }]],
   酒: [
     ['しゅ', { previous: NOUN, before: /[ァ-ヶー]$/ }],
     ['ざけ', { before: /[いりけめ]$/, previous: /^(名詞|動詞)/ }],
   ],
   米: [
+    ['こめ', { after: /^(焼酎|味噌|麹|こうじ|油|酢|農家|料理|不足)/ }],
     ['ごめ', { before: /(もち|餅)$/ }],
     ['まい', { previous: NOUN, next: NO_NOUN }],
   ],

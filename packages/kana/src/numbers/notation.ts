@@ -43,6 +43,8 @@ function sayRoughCount(whole: string, low: string, high: string): string {
 export function expandNotation(text: string): string {
   return text
     .replace(BLANK, 'まるまる')
+    .replace(/(?<![A-Za-z])B(\d)[F階](?![A-Za-z])/g, '地下$1階')
+    .replace(/(?:時速)?(?<![\d.,])(\d{1,4}) ?km\/h(?![a-z])/g, '時速$1キロ')
     .replace(PRICE, (_, sign: string, amount: string) => amount + CURRENCIES[sign])
     .replace(SIGN_AFTER_AMOUNT, sign => CURRENCIES[sign] ?? sign)
     .replace(FULL_DATE, '$1年$2月$3日')
