@@ -6,6 +6,7 @@
 
 html,
 body {
+  color-scheme: light dark;
   height: 100%;
   margin: 0;
   overflow: hidden;

@@ -3,8 +3,10 @@ import { useNavigation, type NavigationContainerRef } from '@react-navigation/na
 import type { NativeStackNavigationOptions } from '@react-navigation/native-stack';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import type { TextStyle } from 'react-native';
 import { IconButton } from '../ui/button';
 import type { Routes } from '../ui/routes';
+import { space } from '../ui/theme';
 
 const INSIDE = 'inside';
 
@@ -15,8 +17,11 @@ function BackButton(): ReactNode {
   );
 }
 
+const clearOfButton: TextStyle = { marginHorizontal: space.xl };
+
 export const backButton: NativeStackNavigationOptions = {
   headerLeft: ({ canGoBack }) => canGoBack && <BackButton />,
+  headerTitleStyle: clearOfButton as NativeStackNavigationOptions['headerTitleStyle'],
 };
 
 /** Keeps one extra history entry for as long as there is a screen to go back to. */
