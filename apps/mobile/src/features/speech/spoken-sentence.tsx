@@ -24,6 +24,10 @@ interface SpokenSentenceProps {
   speaking?: boolean;
 }
 
+/** French puts a space beside some marks, where a line must not break. */
+const keepMarksAttached = (text: string): string =>
+  text.replace(/ ([?!:;»])/g, '\u00A0$1').replace(/« /g, '«\u00A0');
+
 function fixedSize(points: number | undefined): object | undefined {
   if (points === undefined) return undefined;
   return {
@@ -48,7 +52,7 @@ export function SpokenSentence({ sentence, targetSize, speaking }: SpokenSentenc
       >
         <View style={styles.words}>
           <AppText variant="sentence" lang={lang} {...fixedSize(targetSize)}>
-            {target}
+            {keepMarksAttached(target)}
           </AppText>
           {reading ? (
             <AppText
