@@ -1,10 +1,10 @@
 // Gives each test the built app in a new Chromium profile, behind a front that can misbehave.
-// Every test also fails if the console complains or the page calls another host.
-import { startBackend } from '@phrase/stand-ins/backend';
+// Every test also fails if the console complains or the page or server calls another host.
 import { chromiumPath, HOW_TO_GET_CHROMIUM } from '@phrase/stand-ins/chromium';
 import { startFront } from '@phrase/stand-ins/front';
 import { chromium } from 'playwright-core';
 import { test as base, expect } from 'vitest';
+import { OUTGOING, startWatchedBackend } from './server';
 
 const PHONE = { viewport: { width: 390, height: 844 }, locale: 'en-US' };
 // Chromium itself logs each refused or cut request, which some tests ask for.
@@ -14,7 +14,7 @@ export const test = base.extend({
   backend: [
     // eslint-disable-next-line no-empty-pattern
     async ({}, use) => {
-      const backend = await startBackend({ built: true });
+      const backend = await startWatchedBackend();
       await use(backend);
       await backend.stop();
     },
@@ -28,7 +28,7 @@ export const test = base.extend({
   },
 
   /** `open({ launch, context })` takes Playwright's options, and resolves to the app's page. */
-  open: async ({ front, skip }, use) => {
+  open: async ({ backend, front, skip }, use) => {
     skip(!chromiumPath, `Needs Chromium: ${HOW_TO_GET_CHROMIUM}`);
     const browsers = [];
     const complaints = [];
@@ -53,5 +53,6 @@ export const test = base.extend({
     });
     await Promise.all(browsers.map(browser => browser.close()));
     expect(complaints).toEqual([]);
+    expect(backend.output()).not.toContain(OUTGOING);
   },
 });
