@@ -9,7 +9,7 @@ export interface Sense {
 }
 
 /** How a word joins its neighbours: a row and a column of IPADIC's connection costs. */
-export interface Joints {
+interface Joints {
   left: number;
   right: number;
 }
