@@ -2,12 +2,12 @@ import { defineConfig } from 'vitest/config';
 
 const SLOW = { testTimeout: 60_000, hookTimeout: 120_000 };
 
-// vitest-native reads every export of React Native, retired ones too, and warns of a package that
-// is loaded twice but holds no state.
+// vitest-native reads every export of React Native, retired ones too, and warns of packages that
+// are loaded twice but hold no state.
 const NOT_OURS = [
   /^(SafeAreaView|InteractionManager) has been deprecated/,
   /^\w+ has been extracted from react-native core/,
-  /^\[vitest-native\] '@react-native-vector-icons\/common'/,
+  /^\[vitest-native\] '@(react-native-vector-icons|jridgewell)\//,
 ];
 
 export default defineConfig({

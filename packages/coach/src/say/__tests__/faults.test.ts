@@ -80,7 +80,7 @@ describe('the wrong language', () => {
   );
 
   it.each([
-    ['ja', 'Wi-Fiはありますか。', 'Do you have Wi-Fi?'],
+    ['ja', 'ロビーでWi-Fiは使えますか。', 'Can I use Wi-Fi in the lobby?'],
     ['ja', '乾杯！', 'Cheers!'],
     ['ja', 'こんにちは。', 'Hello.'],
     ['ko', 'ATM이 있어요?', 'Is there an ATM?'],
