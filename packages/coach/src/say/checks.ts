@@ -1,5 +1,6 @@
 // Decides, for each draft by itself, whether a learner may be shown it.
 import { cleanText, type SayRequest, type SuggestedSentence } from '@phrase/contract';
+import { chrf } from '../chrf';
 import { withoutFurigana } from '../furigana';
 import { usesLatinScript, type Linguist } from '../linguist';
 import { isLooping } from '../looping';
@@ -16,6 +17,8 @@ import { EXAMPLES, type Examples } from './examples';
 import { isNoteIn } from './notes';
 import { answersInstead } from './questions';
 
+// A model that copies an example often changes a particle or an ending.
+const COPY_CHRF = 55;
 const MAX_NOTE_CHARS = 200;
 // In UTF-8 bytes, which differ less between scripts than characters do.
 const MAX_GROWTH = { times: 4, plusBytes: 160 };
@@ -112,14 +115,14 @@ export class SuggestionChecker {
     return isLooping(text) && !isLooping(this.request.text);
   }
 
-  /** A sentence from the prompt's examples, given for an input that is about something else. */
+  /** One of the prompt's examples, or nearly, given for an input that is about something else. */
   private isExample(target: string, translation: string): boolean {
     const { lang, nativeLang } = this.request;
     const isOnExamples = (text: string) =>
       [lang, nativeLang].some(each => EXAMPLES[each].subjects.test(text));
     const isCopy = (text: string, { question, order, word }: Examples) =>
       [...Object.values(question), ...Object.values(order), word.polite].some(
-        example => gist(example) === gist(text)
+        example => isOnExamples(text) && chrf(gist(text), gist(example)) >= COPY_CHRF
       );
     const copies = isCopy(target, EXAMPLES[lang]) || isCopy(translation, EXAMPLES[nativeLang]);
     return copies && !this.sources.some(isOnExamples);

@@ -141,6 +141,14 @@ describe('not translating', () => {
     expect(await outcome(script, { text: 'Tell a story' })).toBe('bad_reply');
   });
 
+  it.each([
+    ['ja', 'その青い傘、どこで買いましたか。', 'Where is the blue umbrella?'],
+    ['fr', 'Où as-tu trouvé le parapluie bleu ?', 'Where did you get the blue umbrella?'],
+    ['de', 'Wo haben Sie den blauen Schirm gekauft?', 'Where is the station?'],
+  ])('drops a reworded example in %s', async (lang, target, translation) => {
+    expect(await outcome(reply({ target, translation, note: '' }), { lang })).toBe('bad_reply');
+  });
+
   it('drops an example from the prompt, unless that is what was asked for', async () => {
     const target = 'Où avez-vous acheté ce parapluie bleu ?';
     expect(await outcome(withTargets(target))).toBe('bad_reply');
