@@ -12,6 +12,7 @@ const NOT_OURS = [
 
 export default defineConfig({
   test: {
+    reporters: ['default', './scripts/reporters/skips.ts'],
     onConsoleLog: log => !NOT_OURS.some(notice => notice.test(log)),
     projects: [
       { test: { name: 'packages', include: ['packages/**/__tests__/*.test.ts'], ...SLOW } },
